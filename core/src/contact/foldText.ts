@@ -24,6 +24,6 @@ export function foldText(text: string): string {
     .toLowerCase()
     .replace(/[\u0300-\u036f\p{Cf}]/gu, '')
     .replace(/[ßæœøłđðþıς’]/g, (letter) => PLAIN_LETTERS[letter] ?? letter)
-    .replace(/\s+/g, ' ')
+    .replace(/\s{2,}|[^\S ]/g, ' ')
     .trim();
 }

@@ -1,18 +1,28 @@
-import { isEmailAddress, normaliseEmail, normalisePhone } from '../contact';
+import { isDialled, isEmailAddress, normaliseEmail, normalisePhone } from '../contact';
 import type { Qualifier } from '../event/qualifier';
-import type { LeadContent } from './lead';
+import type { Answers, LeadContent } from './lead';
 
 /** Messages by field name, or by `answers.<qualifier id>`. Empty when the lead is valid. */
 export type LeadProblems = Record<string, string>;
 
-const singleLine = (text: string) => text.replace(/[\s\p{Cc}]+/gu, ' ').trim();
-const multiLine = (text: string) => text.replace(/\0/g, '').trim();
+const singleLine = (text: string) => text.replace(/[\s\p{Cc}]{2,}|[^\S ]|\p{Cc}/gu, ' ').trim();
+const multiLine = (text: string) => (text.includes('\0') ? text.replace(/\0/g, '') : text).trim();
+
+const isTidyAnswer = (values: string[]) =>
+  values.length > 0 && values.every((value) => value !== '' && value === multiLine(value));
+
+function tidyAnswers(answers: Answers): Answers {
+  // The server tidies again what a phone has tidied, and then need not compare the two.
+  if (Object.values(answers).every(isTidyAnswer)) return answers;
+  return Object.fromEntries(
+    Object.entries(answers)
+      .map(([id, values]) => [id, values.map(multiLine).filter(Boolean)] as const)
+      .filter(([, values]) => values.length > 0),
+  );
+}
 
 /** Turns what was typed or scanned into what is stored. */
 export function tidyLead(content: LeadContent): LeadContent {
-  const answers = Object.entries(content.answers)
-    .map(([id, values]) => [id, values.map(multiLine).filter(Boolean)] as const)
-    .filter(([, values]) => values.length > 0);
   return {
     ...content,
     firstName: singleLine(content.firstName),
@@ -23,7 +33,7 @@ export function tidyLead(content: LeadContent): LeadContent {
     phone: normalisePhone(content.phone),
     website: singleLine(content.website),
     notes: multiLine(content.notes),
-    answers: Object.fromEntries(answers),
+    answers: tidyAnswers(content.answers),
   };
 }
 
@@ -36,7 +46,7 @@ export function validateLead(content: LeadContent, qualifiers: readonly Qualifie
     problems.email = 'Enter an email address such as name@company.com.';
   }
   if (content.consentEmail && !content.email) problems.email = 'Enter an email address to send literature.';
-  if (content.phone && !/^\+?\d+$/.test(content.phone)) problems.phone = 'Use digits, with an optional "+".';
+  if (content.phone && !isDialled(content.phone)) problems.phone = 'Use digits, with an optional "+".';
   for (const { id, required } of qualifiers) {
     if (required && !content.answers[id]?.length) problems[`answers.${id}`] = 'Answer this question.';
   }

@@ -1,7 +1,7 @@
 import type { EventSettings, Lead } from '@lead-capture/core';
 import type { BrowserContextOptions, Locator, Page } from '@playwright/test';
 import { aLead, aQualifier, seedEvent, seedLeads, type SeededUser } from '../../server/test/support/seed';
-import { fromLeadRow } from '../../server/src/leads/rows';
+import { storedLeads } from '../../server/test/support/storedLeads';
 import { leadCard } from './leadForm';
 import { expect, test as base } from './test';
 
@@ -65,8 +65,9 @@ export const test = base.extend<{ eventSettings: Partial<EventSettings>; booth: 
         return page;
       },
       async stored() {
-        const rows = await context.db.selectFrom('leads').selectAll().execute();
-        return rows.map(fromLeadRow).filter((lead) => !lead.deleted && !lead.mergedInto);
+        return (await storedLeads(context.db, 'capturedAt')).filter(
+          (lead) => !lead.deleted && !lead.mergedInto,
+        );
       },
     });
   },

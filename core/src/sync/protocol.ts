@@ -1,9 +1,9 @@
 import { z } from 'zod';
-import { CRM_STATUSES, EMAIL_STATUSES, leadSchema } from '../lead/lead';
+import { CRM_STATUSES, EMAIL_STATUSES, leadSchema, type Lead } from '../lead/lead';
 import { idSchema, timestampSchema } from '../schemas';
 
 export const SYNC_LIMITS = {
-  pushItems: 500,
+  pushItems: 1000,
   pushBytes: 8 * 1024 * 1024,
   pullLeads: 1000,
   pullEvents: 100,
@@ -30,33 +30,35 @@ const cursorSchema = z.string().regex(/^[a-z]\d{1,16}$/);
 const replyShape = { checkpoint: checkpointSchema.nullable(), serverTime: timestampSchema };
 export type SyncReply = z.infer<z.ZodObject<typeof replyShape>>;
 
-// Compiled, which makes it several times faster wherever the runtime may generate code.
-const syncedLeadSchema = z.compile(leadSchema);
-
-export const pushItemSchema = z.object({
-  /** Names this state of the lead; the acknowledgement repeats it. */
-  change: z.string().max(64),
-  /** The questions that the form showed, or null if it was not filled in. */
-  questionsRevision: z
-    .int()
-    .min(0)
-    .max(2 ** 31 - 1)
-    .nullable(),
-  lead: syncedLeadSchema,
-});
+// Schemas that hold leads are compiled, which is several times faster wherever the runtime may generate code.
+export const pushItemSchema = z.compile(
+  z.object({
+    /** Names this state of the lead; the acknowledgement repeats it. */
+    change: z.string().max(64),
+    /** The questions that the form showed, or null if it was not filled in. */
+    questionsRevision: z
+      .int()
+      .min(0)
+      .max(2 ** 31 - 1)
+      .nullable(),
+    lead: leadSchema,
+  }),
+);
 export type PushItem = z.infer<typeof pushItemSchema>;
 
-export const pushRequestSchema = z.object({
-  /** The last checkpoint that the device was given. */
-  checkpoint: checkpointSchema.optional(),
-  /** A checkpoint that the server has lost, which entitles the device to return its colleagues' work too. */
-  lostCheckpoint: checkpointSchema.optional(),
-  sentAt: timestampSchema,
-  /** Each is a `pushItemSchema`, checked on its own so that one bad item does not hold up the rest. */
-  items: z
-    .array(z.object({ change: pushItemSchema.shape.change, lead: z.unknown() }).loose())
-    .max(SYNC_LIMITS.pushItems),
-});
+export const pushRequestSchema = z.compile(
+  z.object({
+    /** The last checkpoint that the device was given. */
+    checkpoint: checkpointSchema.optional(),
+    /** A checkpoint that the server has lost, which entitles the device to return its colleagues' work too. */
+    lostCheckpoint: checkpointSchema.optional(),
+    sentAt: timestampSchema,
+    /** Each is a `pushItemSchema`, checked on its own so that one bad item does not hold up the rest. */
+    items: z
+      .array(z.object({ change: pushItemSchema.shape.change, lead: z.unknown() }).loose())
+      .max(SYNC_LIMITS.pushItems),
+  }),
+);
 export type PushRequest = z.infer<typeof pushRequestSchema>;
 
 export const ITEM_STATUS = {
@@ -73,7 +75,7 @@ const acceptanceSchema = z.object({
   change: z.string(),
   status: z.literal([ITEM_STATUS.stored, ITEM_STATUS.conflict]),
   /** The lead as it now stands. Absent if the caller may not read it, or if `added` says it all. */
-  lead: syncedLeadSchema.optional(),
+  lead: leadSchema.optional(),
   /** All that the server added to a lead that it stored as sent. */
   added: z
     .object({
@@ -93,12 +95,14 @@ const rejectionSchema = z.object({
 });
 export type Rejection = z.infer<typeof rejectionSchema>;
 
-export const pushReplySchema = z.object({
-  ...replyShape,
-  results: z.array(z.discriminatedUnion('status', [acceptanceSchema, rejectionSchema])),
-  /** The results hold all that a pull from `from` to `to` would bring. */
-  covers: z.object({ from: cursorSchema, to: cursorSchema }).optional(),
-});
+export const pushReplySchema = z.compile(
+  z.object({
+    ...replyShape,
+    results: z.array(z.discriminatedUnion('status', [acceptanceSchema, rejectionSchema])),
+    /** The results hold all that a pull from `from` to `to` would bring. */
+    covers: z.object({ from: cursorSchema, to: cursorSchema }).optional(),
+  }),
+);
 export type PushReply = z.infer<typeof pushReplySchema>;
 
 export const pullQuerySchema = z.object({
@@ -116,13 +120,18 @@ export type PullQuery = z.infer<typeof pullQuerySchema>;
 
 export const pullReplySchema = z.object({
   ...replyShape,
-  leads: z.array(syncedLeadSchema),
+  leads: z.array(leadSchema),
   /** The events for which `cursor` holds: those asked for that the caller may see. */
   eventIds: z.array(idSchema),
   cursor: cursorSchema,
   more: z.boolean(),
 });
 export type PullReply = z.infer<typeof pullReplySchema>;
+
+const compiledLeadSchema = z.compile(leadSchema);
+
+/** Checks a lead without copying it, as parsing would. */
+export const isLead = (data: unknown): data is Lead => z.validate(compiledLeadSchema, data);
 
 export const cardImageSchema = z.object({ jpeg: z.base64() });
 

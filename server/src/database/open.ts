@@ -14,6 +14,8 @@ class TransactionalAdapter extends SqliteAdapter {
 
 function sqliteDialect(file: string) {
   const database = new Sqlite(file);
+  // Halves the system calls of a large commit. A database keeps the size that it was made with.
+  database.pragma('page_size = 8192');
   database.pragma('journal_mode = WAL');
   // A lead is acknowledged only once it would survive a power cut.
   database.pragma('synchronous = FULL');

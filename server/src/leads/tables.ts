@@ -1,8 +1,10 @@
 import type { Lead } from '@lead-capture/core';
 import type { Flag } from '../database/columns';
 
-type JsonField = 'answers' | 'distinctFrom' | 'timeline' | 'lineage';
-type FlagField = 'consentEmail' | 'draft' | 'deleted';
+export const JSON_FIELDS = ['answers', 'distinctFrom', 'timeline', 'lineage'] as const;
+export const FLAG_FIELDS = ['consentEmail', 'draft', 'deleted'] as const;
+type JsonField = (typeof JSON_FIELDS)[number];
+type FlagField = (typeof FLAG_FIELDS)[number];
 
 export type LeadRow = Omit<Lead, JsonField | FlagField> &
   Record<JsonField, string> &

@@ -2,7 +2,7 @@ import { EXPORT_PAGE_SIZE, spanOfDays, type ExportPage, type ExportRequest } fro
 import type { Caller } from '../auth/sessions';
 import type { Db } from '../database/schema';
 import { requireVisibleEvent } from '../events/queries';
-import { fromLeadRow } from '../leads/rows';
+import { leadJson, parseLead } from '../leads/rows';
 import { countedLeads } from './countedLeads';
 
 /** One event's leads in the order of capture. Staff get only their own. */
@@ -26,13 +26,13 @@ export async function readExportPage(
       .where('capturedAt', '>=', Math.max(start, after?.capturedAt ?? start))
       .where('capturedAt', '<', end);
   }
-  const rows = await leads.selectAll().orderBy('capturedAt').orderBy('id').limit(EXPORT_PAGE_SIZE).execute();
+  const rows = await leads.select(['id', 'capturedAt', leadJson(db)]).orderBy('capturedAt').orderBy('id').limit(EXPORT_PAGE_SIZE).execute();
   const counted = after
     ? undefined
     : await leads.select(({ fn }) => fn.countAll<number>().as('total')).executeTakeFirst();
   const last = rows[EXPORT_PAGE_SIZE - 1];
   return {
-    leads: rows.map(fromLeadRow),
+    leads: rows.map(parseLead),
     total: counted?.total,
     next: last && { capturedAt: last.capturedAt, id: last.id },
   };

@@ -1,15 +1,18 @@
-import type { PullQuery, PullReply } from '@lead-capture/core';
+import { joinLines, stringifyWithList, type PullQuery, type PullReply } from '@lead-capture/core';
+import { sql } from 'kysely';
 import type { Caller } from '../auth/sessions';
 import type { ServerContext } from '../context';
+import type { Flag } from '../database/columns';
 import { visibleEvents } from '../events/queries';
 import { requireHistory, serverRestored } from '../leads/checkpoints';
-import { fromLeadRow } from '../leads/rows';
+import { leadJson, parseLead } from '../leads/rows';
 import { forDevices, fromCursor, maySee, toCursor } from './visibility';
 
 /** Ends a page of unusually long leads early. */
-const PAGE_CHARACTERS = 1_000_000;
+const PAGE_CHARACTERS = 2_000_000;
 
-export async function pull({ db, now }: ServerContext, caller: Caller, query: PullQuery): Promise<PullReply> {
+/** The reply as JSON text, since nearly all of its leads go out as the database wrote them. */
+export async function pull({ db, now }: ServerContext, caller: Caller, query: PullQuery): Promise<string> {
   // Read first: everything up to this version has committed, whatever commits meanwhile.
   const { version, checkpoint } = await requireHistory(db, caller.orgId, query.checkpoint);
   const since = fromCursor(caller, query.since);
@@ -17,7 +20,13 @@ export async function pull({ db, now }: ServerContext, caller: Caller, query: Pu
 
   const visibleIds = (await visibleEvents(db, caller).select('id').execute()).map((event) => event.id);
   const eventIds = visibleIds.filter((id) => query.events?.includes(id) ?? true);
-  const leads = db.selectFrom('leads').selectAll().where('eventId', 'in', eventIds);
+  const leads = db
+    .selectFrom('leads')
+    .select(['version', leadJson(db)])
+    .select(
+      sql<Flag>`case when draft = 0 and deleted = 0 and "mergedInto" is null then 1 else 0 end`.as('counted'),
+    )
+    .where('eventId', 'in', eventIds);
   const rows =
     eventIds.length === 0 || since === version
       ? []
@@ -31,19 +40,21 @@ export async function pull({ db, now }: ServerContext, caller: Caller, query: Pu
   let characters = 0;
   const page = rows.slice(0, query.limit).filter((row) => {
     const fits = characters < PAGE_CHARACTERS;
-    characters += row.notes.length + row.rawScan.length + row.answers.length + row.timeline.length;
+    characters += row.json.length;
     return fits;
   });
   const more = page.length < rows.length;
-  return {
-    leads: page
-      .map(fromLeadRow)
-      .filter((lead) => maySee(caller, lead))
-      .map(forDevices),
+  const shown = page.flatMap((row) => {
+    if (row.counted) return row.json;
+    const lead = parseLead(row);
+    return maySee(caller, lead) ? JSON.stringify(forDevices(lead)) : [];
+  });
+  const reply: Omit<PullReply, 'leads'> = {
     eventIds,
     cursor: toCursor(caller, more ? (page.at(-1)?.version ?? since) : version),
     more,
     checkpoint,
     serverTime: now(),
   };
+  return stringifyWithList(reply, 'leads', joinLines(shown));
 }

@@ -85,7 +85,8 @@ async function applyTogether(context: ServerContext, write: LeadWrite, batches: 
 export function createPush(context: ServerContext) {
   const commit = inGroups({
     sizeOf: (batch: Batch) => batch.items.length + 1,
-    fullSize: SYNC_LIMITS.pushItems,
+    // With a full batch on top, a group still fits SQLite's limit on a statement's parameters.
+    fullSize: SYNC_LIMITS.pushItems / 2,
     run: (orgId, batches) => writeLeads(context, orgId, (write) => applyTogether(context, write, batches)),
   });
   return async (caller: Caller, request: PushRequest): Promise<PushReply> => {

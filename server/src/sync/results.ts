@@ -1,7 +1,6 @@
 import {
   isRetiredLead,
   ITEM_STATUS,
-  leadSchema,
   type Acceptance,
   type Lead,
   type PushItem,
@@ -15,17 +14,19 @@ import type { WorkingSet } from './workingSet';
 /** For each item: whether all of it applied, or why none did. */
 export type Outcomes = Map<PushItem, boolean | ItemRefusal>;
 
-const LEAD_KEYS = leadSchema.keyof().options;
-
 const isSame = (a: unknown, b: unknown) => a === b || JSON.stringify(a) === JSON.stringify(b);
+
+function isAsSent(lead: Lead, sent: Lead, added: Partial<Lead>): boolean {
+  let key: keyof Lead;
+  for (key in lead) if (!isSame(lead[key], sent[key]) && !(key in added)) return false;
+  return true;
+}
 
 /** Most leads are stored as they were sent, and are not sent back. */
 function describe(lead: Lead, sent: Lead): Pick<Acceptance, 'lead' | 'added'> {
   const { version, score, emailStatus, crmStatus } = lead;
   const added = { version, score, emailStatus, crmStatus };
-  const isAsSent =
-    !isRetiredLead(lead) && LEAD_KEYS.every((key) => key in added || isSame(lead[key], sent[key]));
-  return isAsSent ? { added } : { lead: forDevices(lead) };
+  return !isRetiredLead(lead) && isAsSent(lead, sent, added) ? { added } : { lead: forDevices(lead) };
 }
 
 /** `stored` is all that the transaction wrote, in the order of its versions. */

@@ -29,7 +29,7 @@ const handover = {
   },
 } as const;
 
-// The device checks these replies. Checking each lead here as well would double the server's work.
+// The device checks this reply. Checking each lead here as well would double the server's work.
 const unchecked = { serializerCompiler: () => (reply: unknown) => JSON.stringify(reply) };
 
 const params = z.object({ id: idSchema });
@@ -62,7 +62,6 @@ export const syncRoutes: Routes = async (app, { context }) => {
   app.get(
     '/sync/pull',
     {
-      ...unchecked,
       config: { access: 'member' },
       schema: {
         summary: 'A page of the leads that changed since a cursor',
@@ -70,7 +69,8 @@ export const syncRoutes: Routes = async (app, { context }) => {
         response: { 200: pullReplySchema },
       },
     },
-    (request) => pull(context, request.caller, request.query),
+    // Fastify sends text as it is, which its types do not know.
+    async ({ caller, query }, reply) => reply.type('application/json').send((await pull(context, caller, query)) as never),
   );
 
   app.post(

@@ -1,6 +1,6 @@
 import type { Lead } from '@lead-capture/core';
 import type { LeadWrite } from '../leads/leadWrite';
-import { fromLeadRow } from '../leads/rows';
+import { leadJson, parseLead } from '../leads/rows';
 
 /** The leads that one push works on, with its changes so far. They are stored together at the end. */
 export class WorkingSet {
@@ -16,12 +16,10 @@ export class WorkingSet {
     const wanted = ids.filter((id) => !this.leads.has(id));
     if (wanted.length === 0) return;
     for (const id of wanted) this.leads.set(id, undefined);
-    for (const row of await this.write.db
-      .selectFrom('leads')
-      .selectAll()
-      .where('id', 'in', wanted)
-      .execute()) {
-      if (row.orgId === this.write.orgId) this.leads.set(row.id, fromLeadRow(row));
+    const { db, orgId } = this.write;
+    const rows = await db.selectFrom('leads').select(['id', 'orgId', leadJson(db)]).where('id', 'in', wanted).execute();
+    for (const row of rows) {
+      if (row.orgId === orgId) this.leads.set(row.id, parseLead(row));
       else this.foreignIds.add(row.id);
     }
   }

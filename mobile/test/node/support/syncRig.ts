@@ -3,8 +3,8 @@ import { EMPTY_LEAD_CONTENT, type LeadContent, type TradeEvent } from '@lead-cap
 import { onTestFinished } from 'vitest';
 import { keepCardImage, readEvent, readLead, saveLead } from '@/services/database';
 import { createSyncEngine, readSyncSummary, type Http } from '@/services/sync';
-import { fromLeadRow } from '../../../../server/src/leads/rows';
 import { seedEvent, seedTeam, type SeededUser } from '../../../../server/test/support/seed';
+import { storedLeads } from '../../../../server/test/support/storedLeads';
 import { createTestServer } from '../../../../server/test/support/testServer';
 import { socketHttp } from './http';
 import { openNodeStore } from './nodeStore';
@@ -60,8 +60,7 @@ export async function createSyncRig() {
     team,
     event,
     openPhone,
-    serverLeads: async () =>
-      (await db.selectFrom('leads').selectAll().orderBy('version').execute()).map(fromLeadRow),
+    serverLeads: () => storedLeads(db),
     setAssigned: (user: SeededUser, isAssigned: boolean) =>
       db
         .updateTable('eventStaff')

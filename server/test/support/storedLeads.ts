@@ -1,0 +1,7 @@
+import type { Db } from '../../src/database/schema';
+import { leadJson, parseLead } from '../../src/leads/rows';
+
+/** Every lead in the database, deleted and merged ones included. */
+export async function storedLeads(db: Db, order: 'id' | 'version' | 'capturedAt' = 'version') {
+  return (await db.selectFrom('leads').select(leadJson(db)).orderBy(order).execute()).map(parseLead);
+}

@@ -17,9 +17,10 @@ import {
   type TradeEvent,
 } from '@lead-capture/core';
 import { attachCardImage, removeCardImages, removeOrphans } from './cardImages';
-import { findLead, putLeads, readLead, type LocalLead } from './leadRows';
+import { findLead, readLead, type LocalLead } from './leadRows';
 import type { LocalStore } from './localStore';
 import { readMeta } from './meta';
+import { putLeads } from './putLeads';
 import { enqueue, neverLeftDevice, type QueueState } from './queue';
 import type { SqlReader, SqlWriter } from './sql';
 

@@ -15,8 +15,13 @@ export interface LocalStore extends SqlReader, Required<LocalStoreOptions> {
   /**
    * Runs `work` in one durable transaction, then tells the listeners, unless `origin` is null.
    * Inside it use only `db`: a call on the store would wait for the transaction to end.
+   * `onCommitting` tells when SQLite's thread starts the flush to disk, which leaves this one free.
    */
-  write<Result>(work: (db: SqlWriter) => Promise<Result>, origin?: ChangeOrigin | null): Promise<Result>;
+  write<Result>(
+    work: (db: SqlWriter) => Promise<Result>,
+    origin?: ChangeOrigin | null,
+    onCommitting?: () => void,
+  ): Promise<Result>;
   subscribe(listener: (origin: ChangeOrigin) => void): () => void;
   /** Names the next change. The writer is new on each opening, so a restored device never reuses a name. */
   nextChange(): { writer: string; count: number };
@@ -45,11 +50,15 @@ const RECOVERY = `
   UPDATE queue SET state = 'waiting' WHERE state IN ('new', 'held');
   DELETE FROM cardImages WHERE attached = 0;`;
 
-async function inTransaction<Result>(connection: SqlConnection, work: () => Promise<Result>) {
+async function inTransaction<Result>(
+  connection: SqlConnection,
+  work: () => Promise<Result>,
+  onCommitting?: () => void,
+) {
   try {
     await connection.exec('BEGIN IMMEDIATE');
     const result = await work();
-    await connection.exec('COMMIT');
+    await Promise.all([connection.exec('COMMIT'), onCommitting?.()]);
     return result;
   } catch (error) {
     // After some errors SQLite has already rolled back.
@@ -83,8 +92,8 @@ export async function openLocalStore(
     newId,
     now,
     all: (sql, params) => inTurn(() => connection.all(sql, params)),
-    async write(work, origin = 'local') {
-      const result = await inTurn(() => inTransaction(connection, () => work(connection)));
+    async write(work, origin = 'local', onCommitting) {
+      const result = await inTurn(() => inTransaction(connection, () => work(connection), onCommitting));
       if (origin) for (const listener of listeners) listener(origin);
       return result;
     },

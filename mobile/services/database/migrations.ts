@@ -75,6 +75,22 @@ const MIGRATIONS = [
     PRIMARY KEY (eventId, version)
   );
   `,
+  `
+  CREATE TABLE segments (id INTEGER PRIMARY KEY);
+  INSERT INTO segments VALUES (0);
+  ALTER TABLE leads ADD COLUMN segment INTEGER NOT NULL DEFAULT 0;
+
+  DROP INDEX leadsByEmail;
+  DROP INDEX leadsByName;
+  DROP INDEX leadsByCompany;
+  DROP INDEX leadsByBadgeId;
+  DROP INDEX leadsByRawScan;
+  CREATE INDEX leadsByEmail ON leads (segment, emailKey) WHERE emailKey IS NOT NULL;
+  CREATE INDEX leadsByName ON leads (segment, nameKey) WHERE nameKey IS NOT NULL;
+  CREATE INDEX leadsByCompany ON leads (segment, eventId, companyKey) WHERE companyKey IS NOT NULL;
+  CREATE INDEX leadsByBadgeId ON leads (segment, badgeId) WHERE badgeId IS NOT NULL;
+  CREATE INDEX leadsByRawScan ON leads (segment, rawScan) WHERE rawScan IS NOT NULL;
+  `,
 ];
 
 export class NewerDatabaseError extends Error {

@@ -1,7 +1,8 @@
 import { SYNC_LIMITS, type Lead } from '@lead-capture/core';
 import type { SqlWriter } from '../database';
-import { putLeads, STORED_LEAD_COLUMNS, toLead, type StoredLeadRow } from '../database/leadRows';
+import { STORED_LEAD_COLUMNS, toLead, type StoredLeadRow } from '../database/leadRows';
 import { readMeta, writeMeta } from '../database/meta';
+import { putLeads } from '../database/putLeads';
 
 const SLACK = SYNC_LIMITS.clockError;
 

@@ -1,15 +1,13 @@
 import { cardImageCheckReplySchema, cardImageSchema, SYNC_LIMITS } from '@lead-capture/core';
 import { JSON_LIST, readCardImage, type LocalStore } from '../database';
 import { removeOrphans } from '../database/cardImages';
-import { call, RequestFailure, type Http } from './http';
+import { call, exchange, RequestFailure, type Http } from './http';
 import { countFailure, isSendable, markRefused } from './retry';
 import { noteReply, type Round } from './round';
 
 /** A condition on `queue`: a photo goes only after its lead. */
 export const FOLLOWS_ITS_LEAD = `NOT EXISTS (SELECT 1 FROM leads
   CROSS JOIN queue AS item ON item.entity = 'lead' AND item.entityId = leads.id WHERE cardImageId = queue.entityId)`;
-
-const ANY_REPLY = { safeParse: () => ({ data: true }) };
 
 export async function readSendablePhotoIds(store: LocalStore, force: boolean, afterId = '', limit = -1) {
   const rows = await store.all<{ entityId: string }>(
@@ -22,7 +20,7 @@ export async function readSendablePhotoIds(store: LocalStore, force: boolean, af
 
 /** Only the server's word that it has a photo, or no use for it, clears it. Returns the ids that it lacks. */
 async function clearStored(round: Round, ids: string[]): Promise<string[]> {
-  const body = { checkpoint: round.meta.checkpoint, ids };
+  const body = JSON.stringify({ checkpoint: round.meta.checkpoint, ids });
   const request = { method: 'POST', path: '/sync/card-images', body } as const;
   const reply = await call(round.http, request, cardImageCheckReplySchema);
   const storeNote = noteReply(round, reply);
@@ -40,7 +38,7 @@ async function upload({ store, http }: Round, id: string): Promise<void> {
   const jpeg = await readCardImage(store, id);
   if (jpeg === null) return;
   try {
-    await call(http, { method: 'PUT', path: `/card-images/${id}`, body: { jpeg } }, ANY_REPLY);
+    await exchange(http, { method: 'PUT', path: `/card-images/${id}`, body: JSON.stringify({ jpeg }) });
   } catch (error) {
     if (!(error instanceof RequestFailure) || !error.isRefusal(400, 404, 413)) throw error;
     const item = { entity: 'cardImage', entityId: id, change: id } as const;

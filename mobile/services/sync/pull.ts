@@ -1,34 +1,11 @@
-import { pullReplySchema, SYNC_LIMITS, type Lead, type PullReply } from '@lead-capture/core';
+import { pullReplySchema, splitLines, SYNC_LIMITS, type PullReply } from '@lead-capture/core';
 import { JSON_LIST, type SqlWriter } from '../database';
-import { removeOrphans } from '../database/cardImages';
-import { putLeads } from '../database/leadRows';
-import { call } from './http';
+import { exchange, readReply } from './http';
+import { prepareIncoming, storeIncoming } from './incoming';
 import { ahead, noteReply, type Round } from './round';
 
-const QUEUED = `queue WHERE entity = 'lead' AND entityId IN ${JSON_LIST}`;
-
-const idList = (leads: Lead[]) => JSON.stringify(leads.map((lead) => lead.id));
-
-async function storeDeletions(db: SqlWriter, userId: string, deleted: Lead[]): Promise<void> {
-  await db.run(`DELETE FROM ${QUEUED}`, [idList(deleted)]);
-  await putLeads(db, userId, deleted);
-  await removeOrphans(db);
-}
-
-/**
- * A lead with unsent changes keeps them: the server joins the two, and its acknowledgement brings
- * the result. Only a deletion does not wait for that.
- */
-export async function storeServerLeads(db: SqlWriter, userId: string, leads: Lead[]): Promise<void> {
-  const deleted = leads.filter((lead) => lead.deleted);
-  if (deleted.length > 0) await storeDeletions(db, userId, deleted);
-  const others = leads.filter((lead) => !lead.deleted);
-  if (others.length === 0) return;
-  const unsent = await db.all<{ entityId: string }>(`SELECT entityId FROM ${QUEUED}`, [idList(others)]);
-  const unsentIds = new Set(unsent.map((row) => row.entityId));
-  const settled = others.filter((lead) => !unsentIds.has(lead.id));
-  await putLeads(db, userId, settled);
-}
+/** Its leads are still `lines` of text, so the next page can be asked for before they are read. */
+type Page = PullReply & { lines: string[] };
 
 interface Position {
   eventIds: string[];
@@ -48,7 +25,12 @@ async function readPositions(round: Round): Promise<Position[]> {
   return positions.length > 0 ? positions : [{ cursor: null, eventIds: [] }];
 }
 
-function fetchPage(round: Round, { eventIds, cursor }: Position): Promise<PullReply> {
+async function getPage({ http }: Round, path: string): Promise<Page> {
+  const { rest, lines } = splitLines(await exchange(http, { method: 'GET', path }));
+  return { ...readReply(rest, pullReplySchema), lines };
+}
+
+function fetchPage(round: Round, { eventIds, cursor }: Position): Promise<Page> {
   const { checkpoint } = round.meta;
   const query = [
     `events=${eventIds.join()}`,
@@ -56,35 +38,49 @@ function fetchPage(round: Round, { eventIds, cursor }: Position): Promise<PullRe
     ...(cursor ? [`since=${cursor}`] : []),
     ...(checkpoint ? [`checkpoint=${checkpoint}`] : []),
   ];
-  const path = `/sync/pull?${query.join('&')}`;
-  return ahead(round.pullSize.adaptTo(call(round.http, { method: 'GET', path }, pullReplySchema)));
+  return ahead(round.pullSize.adaptTo(getPage(round, `/sync/pull?${query.join('&')}`)));
 }
 
-/** Each page commits with its cursor, while the next is on its way. False if it paused before the end. */
+/** Each page commits with its cursor. While it is flushed the next is read, and the one after that is on its way. */
+async function pullFrom(round: Round, position: Position, shouldPause: () => boolean): Promise<boolean> {
+  const { store } = round;
+  let { cursor } = position;
+  let fetching = fetchPage(round, position);
+  let flushing: Promise<void> | undefined;
+  let storing: Promise<void> | undefined;
+  try {
+    for (;;) {
+      const page = await fetching;
+      const storeNote = noteReply(round, page);
+      const goesOn = page.more && !shouldPause();
+      if (goesOn) fetching = fetchPage(round, page);
+      const advance = [page.cursor, cursor, JSON.stringify(page.eventIds)];
+      cursor = page.cursor;
+
+      await Promise.race([flushing, storing]);
+      const incoming = prepareIncoming(store.userId, page.leads, page.lines);
+      const origin = page.leads.length + page.lines.length > 0 ? 'sync' : null;
+      async function storePage(db: SqlWriter) {
+        await storeNote(db);
+        // A cursor that was reset in the meantime stays reset.
+        await db.run(`UPDATE events SET cursor = ? WHERE cursor IS ? AND id IN ${JSON_LIST}`, advance);
+        await storeIncoming(db, incoming);
+      }
+      await storing;
+      flushing = new Promise(
+        (onCommitting) => (storing = ahead(store.write(storePage, origin, onCommitting))),
+      );
+      if (!goesOn) return !page.more;
+    }
+  } finally {
+    await storing;
+  }
+}
+
+/** False if it paused before the end. */
 export async function pullLeads(round: Round, shouldPause: () => boolean): Promise<boolean> {
   for (const position of await readPositions(round)) {
-    let { cursor } = position;
-    let fetching: Promise<PullReply> | false = fetchPage(round, position);
-    while (fetching) {
-      const page: PullReply = await fetching;
-      const storeNote = noteReply(round, page);
-      fetching = page.more && !shouldPause() && fetchPage(round, page);
-      await round.store.write(
-        async (db) => {
-          await storeNote(db);
-          await storeServerLeads(db, round.store.userId, page.leads);
-          // A cursor that was reset in the meantime stays reset.
-          await db.run(`UPDATE events SET cursor = ? WHERE cursor IS ? AND id IN ${JSON_LIST}`, [
-            page.cursor,
-            cursor,
-            JSON.stringify(page.eventIds),
-          ]);
-        },
-        page.leads.length > 0 ? 'sync' : null,
-      );
-      if (page.more && !fetching) return false;
-      cursor = page.cursor;
-    }
+    if (!(await pullFrom(round, position, shouldPause))) return false;
   }
   return true;
 }

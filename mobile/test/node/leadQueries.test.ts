@@ -114,4 +114,8 @@ it('reads no more than an index where a query must pass over all leads', async (
   expect(steps.filter((step) => /^SCAN (leads|other)/.test(step))).toEqual([
     'SCAN leads USING COVERING INDEX leadList',
   ]);
+  // Without its key, a search would read all of each segment.
+  const lookups = steps.filter((step) => step.includes('INDEX leadsBy'));
+  expect(lookups.filter((step) => !/segment=\? AND .*(Key|badgeId|rawScan)[=>]/.test(step))).toEqual([]);
+  expect(lookups.join()).toMatch(/leadsByRawScan/);
 });

@@ -4,6 +4,7 @@ import { join } from 'node:path';
 import { expect, onTestFinished, test } from 'vitest';
 import { version } from '../../../server/src/version';
 import { createTestServer } from '../../../server/test/support/testServer';
+import { findDuplicate } from '../../services/leads/duplicates';
 import { createSyncEngine, readSyncSummary } from '../../services/sync';
 import { deviceContents, MADE_AT, serverContents } from './releases/contents';
 import { injectedHttp } from './support/http';
@@ -29,6 +30,9 @@ test.each(releases)('what release %s stored opens whole, and its unsent work arr
   expect(await serverContents(server, admin)).toMatchObject(expected.server);
   expect(await deviceContents(store)).toMatchObject(expected.device);
   expect(await readSyncSummary(store)).toMatchObject({ leads: 2, drafts: 1, photos: 1 });
+  const known = expected.device.leads.find((lead) => lead.email && !lead.draft);
+  const lookAlike = { ...known, id: 'another' };
+  expect((await findDuplicate(store, known.eventId, lookAlike))?.ids).toContain(known.id);
 
   await createSyncEngine({ store, http: injectedHttp(server.app, staff) }).sync({ force: true });
 

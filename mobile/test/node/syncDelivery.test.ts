@@ -106,7 +106,7 @@ test('a proxy with a small body limit gets smaller batches', async () => {
   for (let count = 0; count < 9; count++) await phone.capture();
   const huge = await phone.capture({ notes: 'n'.repeat(5000) });
   phone.device.http = async (request) =>
-    JSON.stringify(request).length > 3000 ? { status: 413, data: '<h1>Too large</h1>' } : phone.http(request);
+    JSON.stringify(request).length > 3000 ? { status: 413, text: '<h1>Too large</h1>' } : phone.http(request);
 
   await phone.sync();
 

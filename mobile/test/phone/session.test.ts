@@ -46,7 +46,7 @@ function launch() {
     const { baseURL, url, headers, data } = config;
     requests.push({ url: `${baseURL}${url}`, token: headers!['Authorization'], at: Date.now() });
     await onRequest();
-    return { status: 200, headers: {}, config, data: replyTo(url!, data) };
+    return { status: 200, headers: {}, config, data: JSON.stringify(replyTo(url!, data)) };
   };
   const account = () => require('@/stores/session').useSessionStore.getState().account;
   return {

@@ -5,6 +5,7 @@ import { queueFollowUp } from '../follow-up/queueFollowUp';
 import { removeUnusedCardImages } from '../leads/cardImages';
 import { readHistory, serverRestored, wasIssued } from '../leads/checkpoints';
 import { writeLeads, type LeadWrite } from '../leads/leadWrite';
+import { restoreUnsubscribes, showsLostUnsubscribe } from '../mail/restoreUnsubscribes';
 import { forbiddenItem, ItemRefusal } from './access';
 import { applyItem } from './applyItem';
 import { readBatch, type Batch } from './batch';
@@ -27,10 +28,12 @@ async function applyBatch(
       if (!event) throw forbiddenItem('This event is not on the server, or you are not assigned to it.');
       const incoming = received(item.lead, now);
       const isReturned = provesRestore && incoming.version > 0;
+      const bringsUnsubscribe = isReturned && showsLostUnsubscribe(incoming, leads.get(incoming.id));
       outcomes.set(
         item,
         await applyItem(leads, { caller, incoming, event, asked: askedOf(item), isReturned, now }),
       );
+      if (bringsUnsubscribe) leads.lostUnsubscribes.push(incoming.email);
     } catch (error) {
       if (!(error instanceof ItemRefusal)) throw error;
       outcomes.set(item, error);
@@ -40,6 +43,7 @@ async function applyBatch(
 }
 
 async function storeChanges(write: LeadWrite, leads: WorkingSet, batches: Batch[]): Promise<Lead[]> {
+  await restoreUnsubscribes(write, leads.lostUnsubscribes);
   if (leads.changed.size === 0) return [];
   const events = new Map(batches.flatMap((batch) => [...batch.events]));
   const scored = [...leads.changed.values()].map((lead) => {

@@ -70,7 +70,8 @@ export const syncRoutes: Routes = async (app, { context }) => {
       },
     },
     // Fastify sends text as it is, which its types do not know.
-    async ({ caller, query }, reply) => reply.type('application/json').send((await pull(context, caller, query)) as never),
+    async ({ caller, query }, reply) =>
+      reply.type('application/json').send((await pull(context, caller, query)) as never),
   );
 
   app.post(

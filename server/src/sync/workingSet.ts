@@ -9,6 +9,8 @@ export class WorkingSet {
   readonly changed = new Map<string, Lead>();
   /** Of the leads that this push deleted. */
   readonly photosGivenUp: string[] = [];
+  /** Addresses that unsubscribed after the backup from which the server was restored. */
+  readonly lostUnsubscribes: string[] = [];
 
   constructor(private readonly write: LeadWrite) {}
 
@@ -17,7 +19,11 @@ export class WorkingSet {
     if (wanted.length === 0) return;
     for (const id of wanted) this.leads.set(id, undefined);
     const { db, orgId } = this.write;
-    const rows = await db.selectFrom('leads').select(['id', 'orgId', leadJson(db)]).where('id', 'in', wanted).execute();
+    const rows = await db
+      .selectFrom('leads')
+      .select(['id', 'orgId', leadJson(db)])
+      .where('id', 'in', wanted)
+      .execute();
     for (const row of rows) {
       if (row.orgId === orgId) this.leads.set(row.id, parseLead(row));
       else this.foreignIds.add(row.id);

@@ -238,6 +238,28 @@ test("only a checkpoint that the server issued and lost lets a phone return a co
   expect((await pull(team.staff)).leads).toMatchObject([{ emailStatus: 'sent' }]);
 });
 
+test.each(['before', 'after'])(
+  'a phone returns a lost unsubscribe with a lead made %s the backup',
+  async (made) => {
+    const contact = { email: 'lena@example.com', consentEmail: true };
+    const lead = leadOf(team.staff, contact);
+    if (made === 'before') await push(team.staff, [lead]);
+    const restore = await takeBackup(server.context.db);
+    const { checkpoint } = (await post(team.staff, pushBody([lead, leadOf(team.staff)]))).json();
+    await restore();
+    const copy = { ...lead, version: 9, emailStatus: 'sent', timeline: [{ type: 'unsubscribed', at: 1 }] };
+
+    await post(team.staff, { ...pushBody([copy]), lostCheckpoint: checkpoint });
+
+    const nextYear = await seedEvent(server.context, team);
+    const [result] = await push(team.staff, [leadOf(team.staff, { ...contact, eventId: nextYear.id })]);
+    expect(result.lead).toMatchObject({
+      emailStatus: 'none',
+      emailReason: expect.stringContaining('unsubscribed'),
+    });
+  },
+);
+
 test('a photo must be a JPEG, and is never replaced', async () => {
   const cardImageId = randomUUID();
   const upload = (jpeg: string) => server.call(team.staff, 'PUT', `/card-images/${cardImageId}`, { jpeg });

@@ -1,0 +1,18 @@
+import type { Lead } from '@lead-capture/core';
+import type { LeadWrite } from '../leads/leadWrite';
+import { hashAddress } from './identifiers';
+
+const showsUnsubscribe = (lead?: Lead) => Boolean(lead?.timeline.some(({ type }) => type === 'unsubscribed'));
+
+/** Whether a phone's copy of a lead shows an unsubscribe that a restored server has lost. */
+export const showsLostUnsubscribe = (copy: Lead, stored: Lead | undefined) =>
+  copy.email !== '' && showsUnsubscribe(copy) && !showsUnsubscribe(stored);
+
+export async function restoreUnsubscribes({ db, orgId, now }: LeadWrite, addresses: string[]): Promise<void> {
+  if (addresses.length === 0) return;
+  await db
+    .insertInto('unsubscribes')
+    .values(addresses.map((address) => ({ orgId, addressHash: hashAddress(orgId, address), at: now })))
+    .onConflict((conflict) => conflict.doNothing())
+    .execute();
+}

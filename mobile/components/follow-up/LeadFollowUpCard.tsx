@@ -59,6 +59,11 @@ export function LeadFollowUpCard({ lead }: { lead: LocalLead }) {
           <Divider />
           <Step icon="cloud-outline" title="CRM" {...describeCrm(lead)}>
             {hasCrm && canCapture(user.role) && <PushButton lead={lead} />}
+            {!hasCrm && lead.crmStatus === 'failed' && (
+              <Text variant="small" tone="secondary">
+                This event has no CRM now. To retry, an admin first chooses one in the event’s settings.
+              </Text>
+            )}
           </Step>
         </>
       )}

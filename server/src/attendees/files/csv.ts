@@ -1,7 +1,8 @@
 import { setImmediate as letOthersRun } from 'node:timers/promises';
-import { decodeText, MAX_PIECES } from '@lead-capture/core';
+import { MAX_PIECES } from '@lead-capture/core';
 import Papa from 'papaparse';
 import { badRequest } from '../../http/errors';
+import { csvText } from './csvText';
 import type { Grid } from './grid';
 
 const DELIMITERS = [',', ';', '\t', '|'];
@@ -34,10 +35,6 @@ async function* readRows(text: string, delimiter: string) {
 }
 
 export function csvGrids(bytes: Buffer): Grid[] {
-  const text = decodeText(bytes).replace(/\r{1,2}\n|\r/g, '\n');
-  if (text.includes('\0'))
-    throw badRequest(
-      'This file holds binary data, so it is not a CSV or .xlsx list. Save it as one of those.',
-    );
+  const text = csvText(bytes);
   return DELIMITERS.map((delimiter) => () => readRows(text, delimiter));
 }

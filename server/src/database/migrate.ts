@@ -6,6 +6,7 @@ import * as leads from './migrations/004-leads';
 import * as attendees from './migrations/005-attendees';
 import * as followUp from './migrations/006-follow-up';
 import * as reports from './migrations/007-reports';
+import * as wholeCharacters from './migrations/008-whole-characters';
 import type { Db } from './schema';
 
 // A released migration never changes: add a new one.
@@ -17,6 +18,7 @@ const MIGRATIONS = {
   '005-attendees': attendees,
   '006-follow-up': followUp,
   '007-reports': reports,
+  '008-whole-characters': wholeCharacters,
 };
 
 async function refuseNewerDatabase(db: Db): Promise<void> {

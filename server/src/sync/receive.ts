@@ -1,3 +1,4 @@
+/// <reference lib="es2024.string" />
 import {
   addToTimeline,
   LEAD_LIMITS,
@@ -21,9 +22,18 @@ export function received(sent: Lead, now: number): Lead {
   const tidied = sent.draft ? sent : (tidyLead(sent) as Lead);
   return {
     ...tidied,
-    // Normalising can lengthen them, and no device would accept a lead that is past the limit.
-    email: tidied.email.slice(0, LEAD_LIMITS.field),
-    phone: tidied.phone.slice(0, LEAD_LIMITS.field),
+    // SQLite would read half of an emoji back as three characters, and no device accepts a lead that is past a limit.
+    firstName: tidied.firstName.toWellFormed(),
+    lastName: tidied.lastName.toWellFormed(),
+    company: tidied.company.toWellFormed(),
+    jobTitle: tidied.jobTitle.toWellFormed(),
+    website: tidied.website.toWellFormed(),
+    notes: tidied.notes.toWellFormed(),
+    rawScan: tidied.rawScan.toWellFormed(),
+    badgeId: tidied.badgeId.toWellFormed(),
+    // Normalising can lengthen these two.
+    email: tidied.email.slice(0, LEAD_LIMITS.field).toWellFormed(),
+    phone: tidied.phone.slice(0, LEAD_LIMITS.field).toWellFormed(),
     capturedAt: inThePast(sent.capturedAt, now),
     updatedAt: inThePast(sent.updatedAt, now),
     lineage: sent.lineage && notAfter(sent.lineage, now),

@@ -1,6 +1,7 @@
-import { SYNC_LIMITS } from '@lead-capture/core';
+import { isLead, LEAD_LIMITS, SYNC_LIMITS } from '@lead-capture/core';
 import { expect, onTestFinished, test } from 'vitest';
 import { connectStandInCrm } from '../../src/crm/standInCrm';
+import { up as keepWholeCharacters } from '../../src/database/migrations/008-whole-characters';
 import { editedBy, pushBody } from '../support/pushing';
 import { aLead, aQualifier, seedEvent, seedTeam } from '../support/seed';
 import { createTestServer } from '../support/testServer';
@@ -14,6 +15,7 @@ async function setUp({ autoPush = false } = {}) {
   const crmConnectionId = await connectStandInCrm(server.context, team.orgId);
   const event = await seedEvent(server.context, team, { qualifiers: [question], crmConnectionId, autoPush });
   return {
+    db: server.context.db,
     team,
     own: { eventId: event.id, capturedBy: team.staff.id },
     push: async (leads: unknown[]) =>
@@ -48,6 +50,46 @@ test('half of an emoji in an answer does not stop the pull', async () => {
   await push([aLead({ ...own, answers })]);
 
   expect((await pull()).json().leads).toMatchObject([{ answers }]);
+});
+
+const cutInAnEmoji = (length: number) => `${'x'.repeat(length - 1)}🙂`.slice(0, length);
+
+test.each([false, true])(
+  'full fields that end in half of an emoji come back within their limits (draft: %s)',
+  async (draft) => {
+    const { own, push, pull } = await setUp();
+    const { field, website, notes, rawScan } = LEAD_LIMITS;
+    const limits = {
+      firstName: field,
+      lastName: field,
+      company: field,
+      jobTitle: field,
+      badgeId: field,
+      website,
+      notes,
+      rawScan,
+      ...(draft && { email: field, phone: field }),
+    };
+    const texts = Object.entries(limits).map(([name, limit]) => [name, cutInAnEmoji(limit)]);
+    await push([aLead({ ...own, ...Object.fromEntries(texts), draft })]);
+
+    expect((await pull()).json().leads.map(isLead)).toEqual([true]);
+  },
+);
+
+test('upgrading mends such a field that release 0.1.0 stored', async () => {
+  const { db, own, push, pull } = await setUp();
+  await push([aLead({ ...own, notes: 'Whole 🙂', jobTitle: '힣' })]);
+  await db
+    .updateTable('leads')
+    .set({ company: cutInAnEmoji(LEAD_LIMITS.field) })
+    .execute();
+
+  await keepWholeCharacters(db);
+
+  const [lead] = (await pull()).json().leads;
+  expect(isLead(lead)).toBe(true);
+  expect(lead).toMatchObject({ notes: 'Whole 🙂', jobTitle: '힣' });
 });
 
 test('the largest group of pushes is stored with its emails and CRM pushes', async () => {

@@ -4,9 +4,15 @@ import { hashAddress } from './identifiers';
 
 const showsUnsubscribe = (lead?: Lead) => Boolean(lead?.timeline.some(({ type }) => type === 'unsubscribed'));
 
+/** A history names no address, so it tells nothing once the lead's address may have changed since its email. */
+function keepsItsAddress({ email, lineage, timeline }: Lead): boolean {
+  const emailed = timeline.find(({ type }) => type === 'emailSent' || type === 'unsubscribed');
+  return email !== '' && (lineage?.stamps.email?.at ?? 0) <= (emailed?.at ?? 0);
+}
+
 /** Whether a phone's copy of a lead shows an unsubscribe that a restored server has lost. */
 export const showsLostUnsubscribe = (copy: Lead, stored: Lead | undefined) =>
-  copy.email !== '' && showsUnsubscribe(copy) && !showsUnsubscribe(stored);
+  showsUnsubscribe(copy) && !showsUnsubscribe(stored) && keepsItsAddress(copy);
 
 export async function restoreUnsubscribes({ db, orgId, now }: LeadWrite, addresses: string[]): Promise<void> {
   if (addresses.length === 0) return;

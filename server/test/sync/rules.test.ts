@@ -260,6 +260,21 @@ test.each(['before', 'after'])(
   },
 );
 
+test('a returned unsubscribe does not block an address that was typed afterwards', async () => {
+  const restore = await takeBackup(server.context.db);
+  const { checkpoint } = (await post(team.staff, pushBody([leadOf(team.staff)]))).json();
+  await restore();
+  const mistyped = leadOf(team.staff, { version: 9, timeline: [{ type: 'unsubscribed', at: 1 }] });
+  const corrected = editedBy(team.staff, mistyped, { email: 'lena@example.com' });
+  await post(team.staff, { ...pushBody([corrected]), lostCheckpoint: checkpoint });
+
+  const [result] = await push(team.staff, [
+    leadOf(team.staff, { email: corrected.email, consentEmail: true }),
+  ]);
+
+  expect(result.added).toMatchObject({ emailStatus: 'queued' });
+});
+
 test('a photo must be a JPEG, and is never replaced', async () => {
   const cardImageId = randomUUID();
   const upload = (jpeg: string) => server.call(team.staff, 'PUT', `/card-images/${cardImageId}`, { jpeg });

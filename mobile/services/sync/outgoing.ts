@@ -32,7 +32,7 @@ export async function readBatch(
   limit: number,
 ): Promise<Batch> {
   const rows = await db.all<OutgoingLead>(
-    // A user's change wrote the whole lead, and nothing has been acknowledged since.
+    // Unless it is a resend, the user's change wrote all of `data`, and nothing has been acknowledged since.
     `SELECT id, eventId, score, emailStatus, crmStatus, change, questionsRevision,
        iif(resend, ${LEAD_JSON}, data) AS json
      FROM queue CROSS JOIN leads ON id = entityId

@@ -57,6 +57,7 @@ async function pullFrom(round: Round, position: Position, shouldPause: () => boo
       const advance = [page.cursor, cursor, JSON.stringify(page.eventIds)];
       cursor = page.cursor;
 
+      // A write that fails never gets to its flush.
       await Promise.race([flushing, storing]);
       const incoming = prepareIncoming(store.userId, page.leads, page.lines);
       const origin = page.leads.length + page.lines.length > 0 ? 'sync' : null;

@@ -30,7 +30,7 @@ export interface Round {
   http: Http;
   pushSize: BatchSize;
   pullSize: BatchSize;
-  /** `checkpoint` here may be one reply ahead of the stored one. */
+  /** `checkpoint` here may be ahead of the stored one. */
   meta: Meta;
 }
 

@@ -41,7 +41,11 @@ export function writeLeads<Result>(
       now: context.now(),
       async load(ids) {
         if (ids.length === 0) return [];
-        const rows = await db.selectFrom('leads').select(['orgId', leadJson(db)]).where('id', 'in', ids).execute();
+        const rows = await db
+          .selectFrom('leads')
+          .select(['orgId', leadJson(db)])
+          .where('id', 'in', ids)
+          .execute();
         return rows.filter((row) => row.orgId === orgId).map(parseLead);
       },
       async store(leads) {

@@ -26,7 +26,12 @@ export async function readExportPage(
       .where('capturedAt', '>=', Math.max(start, after?.capturedAt ?? start))
       .where('capturedAt', '<', end);
   }
-  const rows = await leads.select(['id', 'capturedAt', leadJson(db)]).orderBy('capturedAt').orderBy('id').limit(EXPORT_PAGE_SIZE).execute();
+  const rows = await leads
+    .select(['id', 'capturedAt', leadJson(db)])
+    .orderBy('capturedAt')
+    .orderBy('id')
+    .limit(EXPORT_PAGE_SIZE)
+    .execute();
   const counted = after
     ? undefined
     : await leads.select(({ fn }) => fn.countAll<number>().as('total')).executeTakeFirst();

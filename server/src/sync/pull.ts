@@ -1,12 +1,10 @@
 import { joinLines, stringifyWithList, type PullQuery, type PullReply } from '@lead-capture/core';
-import { sql } from 'kysely';
 import type { Caller } from '../auth/sessions';
 import type { ServerContext } from '../context';
-import type { Flag } from '../database/columns';
 import { visibleEvents } from '../events/queries';
 import { requireHistory, serverRestored } from '../leads/checkpoints';
 import { leadJson, parseLead } from '../leads/rows';
-import { forDevices, fromCursor, maySee, toCursor } from './visibility';
+import { forDevices, fromCursor, GOES_AS_STORED, maySee, toCursor } from './visibility';
 
 /** Ends a page of unusually long leads early. */
 const PAGE_CHARACTERS = 2_000_000;
@@ -22,10 +20,7 @@ export async function pull({ db, now }: ServerContext, caller: Caller, query: Pu
   const eventIds = visibleIds.filter((id) => query.events?.includes(id) ?? true);
   const leads = db
     .selectFrom('leads')
-    .select(['version', leadJson(db)])
-    .select(
-      sql<Flag>`case when draft = 0 and deleted = 0 and "mergedInto" is null then 1 else 0 end`.as('counted'),
-    )
+    .select(['version', leadJson(db), GOES_AS_STORED.as('goesAsStored')])
     .where('eventId', 'in', eventIds);
   const rows =
     eventIds.length === 0 || since === version
@@ -45,7 +40,7 @@ export async function pull({ db, now }: ServerContext, caller: Caller, query: Pu
   });
   const more = page.length < rows.length;
   const shown = page.flatMap((row) => {
-    if (row.counted) return row.json;
+    if (row.goesAsStored) return row.json;
     const lead = parseLead(row);
     return maySee(caller, lead) ? JSON.stringify(forDevices(lead)) : [];
   });

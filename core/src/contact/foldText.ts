@@ -13,12 +13,12 @@ const PLAIN_LETTERS: Record<string, string> = {
   '’': "'",
 };
 
-// Most text is printable ASCII with single spaces, which has only its case to lose.
-const NOT_PLAIN = /[^ -~]| {2}/;
+/** Most text is printable ASCII with single spaces, which can skip the slow Unicode rules. */
+export const isPlainText = (text: string) => !/[^ -~]| {2}/.test(text);
 
 /** The form in which text is compared: lower case, without accents, singly spaced. */
 export function foldText(text: string): string {
-  if (!NOT_PLAIN.test(text)) return text.toLowerCase().trim();
+  if (isPlainText(text)) return text.toLowerCase().trim();
   return text
     .normalize('NFKD')
     .toLowerCase()

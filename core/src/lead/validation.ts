@@ -1,11 +1,12 @@
-import { isDialled, isEmailAddress, normaliseEmail, normalisePhone } from '../contact';
+import { isDialled, isEmailAddress, isPlainText, normaliseEmail, normalisePhone } from '../contact';
 import type { Qualifier } from '../event/qualifier';
 import type { Answers, LeadContent } from './lead';
 
 /** Messages by field name, or by `answers.<qualifier id>`. Empty when the lead is valid. */
 export type LeadProblems = Record<string, string>;
 
-const singleLine = (text: string) => text.replace(/[\s\p{Cc}]{2,}|[^\S ]|\p{Cc}/gu, ' ').trim();
+const singleLine = (text: string) =>
+  (isPlainText(text) ? text : text.replace(/[\s\p{Cc}]{2,}|[^\S ]|\p{Cc}/gu, ' ')).trim();
 const multiLine = (text: string) => (text.includes('\0') ? text.replace(/\0/g, '') : text).trim();
 
 const isTidyAnswer = (values: string[]) =>

@@ -57,8 +57,15 @@ function upsertStatement(names: string[], rowCount: number, segment: number): st
     ON CONFLICT DO UPDATE SET ${updates.join()}`;
 }
 
-/** Inserts or replaces leads whose columns were worked out before the transaction began. */
-export async function putColumns(db: SqlWriter, leads: LeadColumns[]): Promise<void> {
+/**
+ * Inserts or replaces leads whose columns were worked out before the transaction began.
+ * `onInserting` tells when SQLite's thread has been handed them, which leaves this one free.
+ */
+export async function putColumns(
+  db: SqlWriter,
+  leads: LeadColumns[],
+  onInserting?: () => void,
+): Promise<void> {
   for (let start = 0; start < leads.length; start += ROWS_PER_STATEMENT) {
     const rows = leads.slice(start, start + ROWS_PER_STATEMENT);
     const statement = upsertStatement(
@@ -66,7 +73,8 @@ export async function putColumns(db: SqlWriter, leads: LeadColumns[]): Promise<v
       rows.length,
       await segmentFor(db, rows.length),
     );
-    await db.run(statement, ([] as SqlValue[]).concat(...rows.map(Object.values)));
+    const values = ([] as SqlValue[]).concat(...rows.map(Object.values));
+    await Promise.all([db.run(statement, values), onInserting?.()]);
   }
 }
 

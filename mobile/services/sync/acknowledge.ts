@@ -1,7 +1,7 @@
-import { ITEM_STATUS, type Acceptance, type Lead, type PushReply, type Rejection } from '@lead-capture/core';
+import { ITEM_STATUS, type Acceptance, type PushReply, type Rejection } from '@lead-capture/core';
 import { JSON_LIST, type LocalStore, type SqlWriter } from '../database';
 import { writeMeta } from '../database/meta';
-import { prepareIncoming, storeIncoming } from './incoming';
+import { storeIncoming, toIncoming, type IncomingLead } from './incoming';
 import type { OutgoingLead } from './outgoing';
 import { countFailure, markRefused } from './retry';
 
@@ -48,7 +48,7 @@ export async function applyPushReply(
   { results, covers }: PushReply,
 ): Promise<void> {
   const accepted: OutgoingLead[] = [];
-  const returned: Lead[] = [];
+  const returned: IncomingLead[] = [];
   const additions: Addition[] = [];
   const unreadableEventIds: string[] = [];
   for (const [index, item] of items.entries()) {
@@ -58,13 +58,13 @@ export async function applyPushReply(
       continue;
     }
     accepted.push(item);
-    if (result.lead) returned.push(result.lead);
+    if (result.lead) returned.push(toIncoming(store.userId, result.lead));
     else if (result.added) additions.push([item, result.added]);
     else unreadableEventIds.push(item.eventId);
   }
 
   const cleared = await clearItems(db, accepted);
-  await storeIncoming(db, prepareIncoming(store.userId, returned));
+  await storeIncoming(db, returned);
   await storeAdditions(
     db,
     additions.filter(([{ id }]) => cleared.has(id)),

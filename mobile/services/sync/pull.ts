@@ -1,7 +1,7 @@
 import { pullReplySchema, splitLines, SYNC_LIMITS, type PullReply } from '@lead-capture/core';
 import { JSON_LIST, type SqlWriter } from '../database';
 import { exchange, readReply } from './http';
-import { prepareIncoming, storeIncoming } from './incoming';
+import { readLines, storeIncoming, toIncoming, type IncomingLead } from './incoming';
 import { ahead, noteReply, type Round } from './round';
 
 /** Its leads are still `lines` of text, so the next page can be asked for before they are read. */
@@ -41,40 +41,69 @@ function fetchPage(round: Round, { eventIds, cursor }: Position): Promise<Page> 
   return ahead(round.pullSize.adaptTo(getPage(round, `/sync/pull?${query.join('&')}`)));
 }
 
-/** Each page commits with its cursor. While it is flushed the next is read, and the one after that is on its way. */
+/** The write of one page. A step also counts as reached if the write ends without it. */
+type PageWrite = Record<'inserting' | 'committing' | 'ended', Promise<void>>;
+
+/** SQLite's thread has two long steps for the page before, so half of this page is read during each. */
+async function readPage(
+  { store }: Round,
+  { leads, lines }: Page,
+  before?: PageWrite,
+): Promise<IncomingLead[]> {
+  const half = Math.ceil(lines.length / 2);
+  await before?.inserting;
+  const front = readLines(store.userId, lines.slice(0, half));
+  await before?.committing;
+  const back = readLines(store.userId, lines.slice(half));
+  return [...leads.map((lead) => toIncoming(store.userId, lead)), ...front, ...back];
+}
+
+function writePage(
+  { store }: Round,
+  leads: IncomingLead[],
+  advance: (db: SqlWriter) => Promise<void>,
+): PageWrite {
+  let onInserting: () => void;
+  let onCommitting: () => void;
+  const inserting = new Promise<void>((resolve) => (onInserting = resolve));
+  const committing = new Promise<void>((resolve) => (onCommitting = resolve));
+  const ended = store.write(
+    async (db) => {
+      await advance(db);
+      await storeIncoming(db, leads, onInserting);
+    },
+    leads.length > 0 ? 'sync' : null,
+    () => onCommitting(),
+  );
+  const reached = (step: Promise<void>) => ahead(Promise.race([step, ended]));
+  return { inserting: reached(inserting), committing: reached(committing), ended };
+}
+
+/** Each page commits with its cursor. While it is written the next is read, and the one after that is on its way. */
 async function pullFrom(round: Round, position: Position, shouldPause: () => boolean): Promise<boolean> {
-  const { store } = round;
   let { cursor } = position;
   let fetching = fetchPage(round, position);
-  let flushing: Promise<void> | undefined;
-  let storing: Promise<void> | undefined;
+  let write: PageWrite | undefined;
   try {
     for (;;) {
       const page = await fetching;
       const storeNote = noteReply(round, page);
       const goesOn = page.more && !shouldPause();
       if (goesOn) fetching = fetchPage(round, page);
-      const advance = [page.cursor, cursor, JSON.stringify(page.eventIds)];
+      const move = [page.cursor, cursor, JSON.stringify(page.eventIds)];
       cursor = page.cursor;
 
-      // A write that fails never gets to its flush.
-      await Promise.race([flushing, storing]);
-      const incoming = prepareIncoming(store.userId, page.leads, page.lines);
-      const origin = page.leads.length + page.lines.length > 0 ? 'sync' : null;
-      async function storePage(db: SqlWriter) {
+      const leads = await readPage(round, page, write);
+      await write?.ended;
+      write = writePage(round, leads, async (db) => {
         await storeNote(db);
         // A cursor that was reset in the meantime stays reset.
-        await db.run(`UPDATE events SET cursor = ? WHERE cursor IS ? AND id IN ${JSON_LIST}`, advance);
-        await storeIncoming(db, incoming);
-      }
-      await storing;
-      flushing = new Promise(
-        (onCommitting) => (storing = ahead(store.write(storePage, origin, onCommitting))),
-      );
+        await db.run(`UPDATE events SET cursor = ? WHERE cursor IS ? AND id IN ${JSON_LIST}`, move);
+      });
       if (!goesOn) return !page.more;
     }
   } finally {
-    await storing;
+    await write?.ended;
   }
 }
 

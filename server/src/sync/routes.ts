@@ -14,6 +14,7 @@ import {
 } from '@lead-capture/core';
 import type { FastifyRequest } from 'fastify';
 import { z } from 'zod';
+import { emptyLog } from '../database/emptyLog';
 import { forbidden } from '../http/errors';
 import type { Routes } from '../http/routes';
 import { readCardImage, storeCardImage, wantedCardImages } from '../leads/cardImages';
@@ -47,6 +48,11 @@ export const syncRoutes: Routes = async (app, { context }) => {
         summary: 'Send queued leads, drafts, merges and deletions',
         body: pushRequestSchema,
         response: { 200: pushReplySchema, 409: apiErrorSchema.extend({ serverTime: z.int().optional() }) },
+      },
+      // After a full batch the server would only be waiting for the next.
+      async onResponse(request, reply) {
+        if (reply.statusCode === 200 && request.body.items.length === SYNC_LIMITS.pushItems)
+          await emptyLog(context.db);
       },
     },
     async (request, reply) => {

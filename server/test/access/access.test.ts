@@ -7,7 +7,9 @@ import type { InjectOptions } from 'fastify';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { aLead, eventSettings } from '../support/seed';
 import { createTestServer, type TestServer } from '../support/testServer';
-import { ACCESS_TABLE, pushOf, type CallerName } from './table';
+import type { CallerName } from './row';
+import { pushOf } from './rows/sync';
+import { ACCESS_TABLE } from './table';
 import { EVENT_SECRET, ORGANISATION_SECRET, seedWorld, type World } from './world';
 
 let server: TestServer;

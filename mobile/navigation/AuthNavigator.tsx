@@ -1,16 +1,10 @@
-import { createNativeStackNavigator, type NativeStackScreenProps } from '@react-navigation/native-stack';
+import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useSession } from '@/hooks/useSession';
 import { ServerScreen } from '@/screens/auth/ServerScreen';
 import { SetUpScreen } from '@/screens/auth/SetUpScreen';
 import { SignInScreen } from '@/screens/auth/SignInScreen';
 import { serverPolicy } from '@/services/device/server';
-
-export type AuthParams = { SignIn: undefined; Server: undefined; SetUp: undefined };
-
-export type AuthScreenProps<Name extends keyof AuthParams> = NativeStackScreenProps<AuthParams, Name>;
-
-/** Each screen's address in the browser. */
-export const authPaths = { SignIn: 'sign-in', SetUp: 'set-up' };
+import type { AuthParams } from './params/auth';
 
 const Stack = createNativeStackNavigator<AuthParams>();
 

@@ -1,6 +1,6 @@
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { LeadListScreen } from '@/screens/leads/LeadListScreen';
-import type { LeadsParams } from './types';
+import type { LeadsParams } from './params/leads';
 
 const Stack = createNativeStackNavigator<LeadsParams>();
 

@@ -1,14 +1,7 @@
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { DashboardScreen } from '@/screens/reports/DashboardScreen';
 import { ExportScreen } from '@/screens/reports/ExportScreen';
-
-export type ReportsParams = {
-  Dashboard: undefined;
-  Export: { eventId?: string } | undefined;
-};
-
-/** Each screen's address in the browser. */
-export const reportsPaths = { Dashboard: 'dashboard', Export: 'export' };
+import type { ReportsParams } from './params/reports';
 
 const Stack = createNativeStackNavigator<ReportsParams>();
 

@@ -1,4 +1,4 @@
-import { createNativeStackNavigator, type NativeStackScreenProps } from '@react-navigation/native-stack';
+import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useProfile } from '@/hooks/useSession';
 import { PasskeysScreen } from '@/screens/account/PasskeysScreen';
 import { CrmConnectionsScreen } from '@/screens/crm/CrmConnectionsScreen';
@@ -9,36 +9,7 @@ import { EmailTemplatesScreen } from '@/screens/settings/EmailTemplatesScreen';
 import { LiteratureScreen } from '@/screens/settings/LiteratureScreen';
 import { SettingsHomeScreen } from '@/screens/settings/SettingsHomeScreen';
 import { UsersScreen } from '@/screens/settings/UsersScreen';
-
-export type SettingsParams = {
-  SettingsHome: undefined;
-  Passkeys: undefined;
-  ConnectPhone: undefined;
-  Branding: undefined;
-  Users: undefined;
-  Literature: undefined;
-  EmailTemplates: undefined;
-  EmailTemplateEdit: { templateId: string };
-  CrmConnections: undefined;
-};
-
-export type SettingsScreenProps<Name extends keyof SettingsParams> = NativeStackScreenProps<
-  SettingsParams,
-  Name
->;
-
-/** Each screen's address in the browser. */
-export const settingsPaths: Record<keyof SettingsParams, string> = {
-  SettingsHome: 'settings',
-  Passkeys: 'settings/passkeys',
-  ConnectPhone: 'settings/connect',
-  Branding: 'settings/branding',
-  Users: 'settings/users',
-  Literature: 'settings/literature',
-  EmailTemplates: 'settings/templates',
-  EmailTemplateEdit: 'settings/templates/:templateId',
-  CrmConnections: 'settings/crm',
-};
+import type { SettingsParams } from './params/settings';
 
 const Stack = createNativeStackNavigator<SettingsParams>();
 

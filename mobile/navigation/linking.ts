@@ -1,10 +1,13 @@
 import { WEB_APP_PATH } from '@lead-capture/core';
 import { getPathFromState, getStateFromPath, type LinkingOptions } from '@react-navigation/native';
 import { Platform } from 'react-native';
-import { authPaths } from './AuthNavigator';
+import { authPaths } from './params/auth';
+import { badgePaths } from './params/badges';
+import { cardPaths } from './params/cards';
+import { oneLeadPaths } from './params/leads';
+import { reportsPaths } from './params/reports';
+import { settingsPaths } from './params/settings';
 import { withPublicParams } from './publicParams';
-import { reportsPaths } from './ReportsNavigator';
-import { settingsPaths } from './SettingsNavigator';
 import type { RootParams } from './types';
 
 const inBrowser = Platform.OS === 'web';
@@ -32,12 +35,9 @@ export const linking: LinkingOptions<RootParams> = {
         },
       },
       EventWizard: 'event-wizard',
-      AttendeeList: 'events/:eventId/attendees',
-      BadgeScanner: 'events/:eventId/scan',
-      CardCapture: 'events/:eventId/card',
-      LeadEdit: 'events/:eventId/form',
-      Drafts: 'events/:eventId/unfinished',
-      LeadDetail: 'leads/:leadId',
+      ...badgePaths,
+      ...cardPaths,
+      ...oneLeadPaths,
       Sync: 'sync',
     },
   },

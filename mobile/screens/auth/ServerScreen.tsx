@@ -5,7 +5,7 @@ import { Button } from '@/components/ui/Button';
 import { TextField } from '@/components/ui/TextField';
 import { useConnectToServer } from '@/hooks/useServer';
 import { useSession } from '@/hooks/useSession';
-import type { AuthScreenProps } from '@/navigation/AuthNavigator';
+import type { AuthScreenProps } from '@/navigation/params/auth';
 
 export function ServerScreen({ navigation }: AuthScreenProps<'Server'>) {
   const { serverUrl } = useSession();

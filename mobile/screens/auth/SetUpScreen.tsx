@@ -7,7 +7,7 @@ import { TextField } from '@/components/ui/TextField';
 import { useSchemaForm } from '@/hooks/useSchemaForm';
 import { useServerInfo } from '@/hooks/useServer';
 import { useSetUp } from '@/hooks/useSignIn';
-import type { AuthScreenProps } from '@/navigation/AuthNavigator';
+import type { AuthScreenProps } from '@/navigation/params/auth';
 import { errorMessage } from '@/services/api/client';
 
 export function SetUpScreen({ navigation, serverUrl }: AuthScreenProps<'SetUp'> & { serverUrl: string }) {

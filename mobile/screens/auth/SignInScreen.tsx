@@ -3,7 +3,7 @@ import { SignInNotice } from '@/components/auth/SignInNotice';
 import { WelcomeFrame } from '@/components/auth/WelcomeFrame';
 import { Button } from '@/components/ui/Button';
 import { useSession } from '@/hooks/useSession';
-import type { AuthScreenProps } from '@/navigation/AuthNavigator';
+import type { AuthScreenProps } from '@/navigation/params/auth';
 import { serverPolicy } from '@/services/device/server';
 
 export function SignInScreen({ navigation, serverUrl }: AuthScreenProps<'SignIn'> & { serverUrl: string }) {

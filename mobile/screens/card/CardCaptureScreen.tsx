@@ -14,7 +14,8 @@ import { useCardScan } from '@/hooks/useCardScan';
 import { useEvent } from '@/hooks/useEvents';
 import { useLeaveGuard } from '@/hooks/useLeaveGuard';
 import { useLocalStore } from '@/hooks/useLocalStore';
-import type { Capture, RootScreenProps } from '@/navigation/types';
+import type { Capture } from '@/navigation/params/capture';
+import type { RootScreenProps } from '@/navigation/types';
 import { keepCardImage } from '@/services/database';
 
 export function CardCaptureScreen({ navigation, route }: RootScreenProps<'CardCapture'>) {

@@ -10,7 +10,7 @@ import { EmptyState } from '@/components/ui/EmptyState';
 import { Screen } from '@/components/ui/Screen';
 import { useEvents } from '@/hooks/useEvents';
 import { useProfile } from '@/hooks/useSession';
-import type { LeadsParams } from '@/navigation/types';
+import type { LeadsParams } from '@/navigation/params/leads';
 import type { LeadFilter } from '@/services/leads/leadList';
 
 export function LeadListScreen({ navigation, route }: NativeStackScreenProps<LeadsParams, 'LeadList'>) {

@@ -14,7 +14,7 @@ import { Row } from '@/components/ui/Row';
 import { Screen } from '@/components/ui/Screen';
 import { useDashboard } from '@/hooks/useReports';
 import { useSession } from '@/hooks/useSession';
-import type { ReportsParams } from '@/navigation/ReportsNavigator';
+import type { ReportsParams } from '@/navigation/params/reports';
 import { errorMessage } from '@/services/api/client';
 
 function DashboardBody({ eventId }: { eventId?: string }) {

@@ -13,7 +13,7 @@ import { SegmentedTabs } from '@/components/ui/SegmentedTabs';
 import { toast } from '@/components/ui/toast';
 import { useExport } from '@/hooks/useReports';
 import { useProfile, useSession } from '@/hooks/useSession';
-import type { ReportsParams } from '@/navigation/ReportsNavigator';
+import type { ReportsParams } from '@/navigation/params/reports';
 import { errorMessage } from '@/services/api/client';
 import { shareFile } from '@/services/device/files';
 import type { LeadFile } from '@/services/export/leadFiles';

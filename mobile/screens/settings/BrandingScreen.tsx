@@ -13,7 +13,7 @@ import { useSaveBranding, type LogoChoice } from '@/hooks/useBranding';
 import { useLeaveGuard } from '@/hooks/useLeaveGuard';
 import { useSchemaForm } from '@/hooks/useSchemaForm';
 import { useProfile } from '@/hooks/useSession';
-import type { SettingsScreenProps } from '@/navigation/SettingsNavigator';
+import type { SettingsScreenProps } from '@/navigation/params/settings';
 
 /** The screen wears the choices as they are made, so it is its own preview. */
 export function BrandingScreen({ navigation }: SettingsScreenProps<'Branding'>) {

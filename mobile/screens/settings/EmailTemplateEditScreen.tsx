@@ -17,7 +17,7 @@ import { toast } from '@/components/ui/toast';
 import { useEmailTemplates, useRemoveEmailTemplate, useSaveEmailTemplate } from '@/hooks/useEmailTemplates';
 import { useLeaveGuard } from '@/hooks/useLeaveGuard';
 import { useSchemaForm } from '@/hooks/useSchemaForm';
-import type { SettingsScreenProps } from '@/navigation/SettingsNavigator';
+import type { SettingsScreenProps } from '@/navigation/params/settings';
 
 const TITLE = 'Email template';
 

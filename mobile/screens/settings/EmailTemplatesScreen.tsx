@@ -1,7 +1,7 @@
 import { SettingsList } from '@/components/settings/SettingsList';
 import { ListRow } from '@/components/ui/ListRow';
 import { useEmailTemplates } from '@/hooks/useEmailTemplates';
-import type { SettingsScreenProps } from '@/navigation/SettingsNavigator';
+import type { SettingsScreenProps } from '@/navigation/params/settings';
 import { newId } from '@/services/device/ids';
 
 export function EmailTemplatesScreen({ navigation }: SettingsScreenProps<'EmailTemplates'>) {

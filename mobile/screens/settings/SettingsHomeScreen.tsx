@@ -11,7 +11,7 @@ import { SectionTitle } from '@/components/ui/SectionTitle';
 import type { Tone } from '@/constants/theme';
 import { useProfile } from '@/hooks/useSession';
 import { useSignOut } from '@/hooks/useSignOut';
-import type { SettingsParams, SettingsScreenProps } from '@/navigation/SettingsNavigator';
+import type { SettingsParams, SettingsScreenProps } from '@/navigation/params/settings';
 
 interface Destination {
   route: Exclude<keyof SettingsParams, 'EmailTemplateEdit'>;

@@ -1,0 +1,19 @@
+import type { Capture } from './capture';
+
+export type LeadsParams = {
+  LeadList: { eventId?: string; crmStatus?: 'failed' } | undefined;
+};
+
+/** The screens that cover the tab bar. */
+export type OneLeadParams = {
+  /** `leadId` edits a lead or resumes a draft; `capture` fills a new one. */
+  LeadEdit: { eventId: string; leadId?: string; capture?: Capture };
+  LeadDetail: { leadId: string };
+  Drafts: { eventId: string };
+};
+
+export const oneLeadPaths: Record<keyof OneLeadParams, string> = {
+  LeadEdit: 'events/:eventId/form',
+  Drafts: 'events/:eventId/unfinished',
+  LeadDetail: 'leads/:leadId',
+};

@@ -1,0 +1,7 @@
+export type ReportsParams = {
+  Dashboard: undefined;
+  Export: { eventId?: string } | undefined;
+};
+
+/** Each screen's address in the browser. */
+export const reportsPaths = { Dashboard: 'dashboard', Export: 'export' };

@@ -7,6 +7,11 @@ import * as attendees from './migrations/005-attendees';
 import * as followUp from './migrations/006-follow-up';
 import * as reports from './migrations/007-reports';
 import * as wholeCharacters from './migrations/008-whole-characters';
+import * as savedWork from './migrations/009-saved-work';
+import * as sync from './migrations/010-sync';
+import * as attendeeKeys from './migrations/011-attendee-keys';
+import * as carefulFollowUp from './migrations/012-careful-follow-up';
+import * as team from './migrations/013-team';
 import type { Db } from './schema';
 
 // A released migration never changes: add a new one.
@@ -19,6 +24,11 @@ const MIGRATIONS = {
   '006-follow-up': followUp,
   '007-reports': reports,
   '008-whole-characters': wholeCharacters,
+  '009-saved-work': savedWork,
+  '010-sync': sync,
+  '011-attendee-keys': attendeeKeys,
+  '012-careful-follow-up': carefulFollowUp,
+  '013-team': team,
 };
 
 async function refuseNewerDatabase(db: Db): Promise<void> {

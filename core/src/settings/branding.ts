@@ -1,5 +1,7 @@
 import { z } from 'zod';
+import { requiredTextSchema, textSchema } from '../schemas';
 import { lineSchema } from './lineSchema';
+import { webAddressSchema } from './webAddress';
 
 export const MAX_LOGO_BYTES = 2 * 1024 * 1024;
 
@@ -13,8 +15,13 @@ export const hexColorSchema = z
     return `#${digits.length === 3 ? digits.replace(/./g, '$&$&') : digits}`;
   });
 
+/** An optional field that is left out keeps its value. */
 export const brandingSchema = z.object({
+  name: lineSchema(100, 'Name your organisation.').optional(),
   primaryColor: hexColorSchema,
   senderName: lineSchema(200, 'Enter the name that emails come from.'),
+  postalAddress: textSchema(300).trim().optional(),
+  consentWording: requiredTextSchema(1000, 'Write what the visitor agrees to.').optional(),
+  privacyUrl: webAddressSchema('https://example.com/privacy').optional(),
 });
 export type Branding = z.infer<typeof brandingSchema>;

@@ -17,13 +17,14 @@ import type { SettingsScreenProps } from '@/navigation/params/settings';
 
 /** The screen wears the choices as they are made, so it is its own preview. */
 export function BrandingScreen({ navigation }: SettingsScreenProps<'Branding'>) {
-  const { name, primaryColor, senderName } = useProfile().organisation;
+  const { name, primaryColor, senderName, postalAddress, consentWording, privacyUrl } =
+    useProfile().organisation;
   const { logoUri } = useBrand();
   const [logo, setLogo] = useState<LogoChoice>();
   const save = useSaveBranding();
   const form = useSchemaForm({
     schema: brandingSchema,
-    initialValues: { primaryColor, senderName },
+    initialValues: { name, primaryColor, senderName, postalAddress, consentWording, privacyUrl },
     onSubmit: (branding) => save.mutate({ branding, logo }, { onSuccess }),
   });
   const liftGuard = useLeaveGuard(form.dirty || logo !== undefined);
@@ -42,9 +43,14 @@ export function BrandingScreen({ navigation }: SettingsScreenProps<'Branding'>) 
     </>
   );
   return (
-    <BrandProvider name={name} primaryColor={color} logoUri={logo === undefined ? logoUri : logo}>
+    <BrandProvider
+      name={form.values.name.trim() || name}
+      primaryColor={color}
+      logoUri={logo === undefined ? logoUri : logo}
+    >
       <Screen back title="Branding" footer={footer}>
         <SectionTitle title="App and emails" />
+        <TextField label="Organisation name" required {...form.field('name')} />
         <LogoField onChange={setLogo} />
         <TextField
           label="Primary colour"
@@ -61,6 +67,28 @@ export function BrandingScreen({ navigation }: SettingsScreenProps<'Branding'>) 
           required
           hint="Who thank-you emails come from."
           {...form.field('senderName')}
+        />
+        <TextField
+          label="Postal address"
+          multiline
+          hint="Shown at the foot of each thank-you email, as many countries require."
+          {...form.field('postalAddress')}
+        />
+        <SectionTitle title="Consent" />
+        <TextField
+          label="Consent wording"
+          required
+          multiline
+          hint="Shown with “Email literature”. Each lead keeps the wording that its visitor agreed to."
+          {...form.field('consentWording')}
+        />
+        <TextField
+          label="Privacy link"
+          hint="The form and the emails link to your privacy notice."
+          inputMode="url"
+          autoCapitalize="none"
+          autoCorrect={false}
+          {...form.field('privacyUrl')}
         />
       </Screen>
     </BrandProvider>

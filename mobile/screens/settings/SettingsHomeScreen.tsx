@@ -25,14 +25,14 @@ const FOR_ADMINS: Destination[] = [
   {
     route: 'Branding',
     title: 'Branding',
-    subtitle: 'Logo, colour and sender name',
+    subtitle: 'Name, logo, colour and consent',
     icon: 'color-palette-outline',
     tone: 'brand',
   },
   {
     route: 'Users',
     title: 'Users',
-    subtitle: 'Invite, change role, remove',
+    subtitle: 'Invite, edit, remove',
     icon: 'people-outline',
     tone: 'info',
   },

@@ -1,13 +1,18 @@
-import type { Organisation, Profile } from '@lead-capture/core';
+import { DEFAULT_CONSENT_WORDING, type Organisation, type Profile } from '@lead-capture/core';
 import type { Db } from '../database/schema';
 
 export async function loadOrganisation(db: Db, orgId: string): Promise<Organisation> {
-  const { logoFileId, ...organisation } = await db
+  const { logoFileId, consentWording, ...organisation } = await db
     .selectFrom('organisations')
     .select(['id', 'name', 'logoFileId', 'primaryColor', 'senderName'])
+    .select(['consentWording', 'privacyUrl', 'postalAddress'])
     .where('id', '=', orgId)
     .executeTakeFirstOrThrow();
-  return { ...organisation, logoUrl: logoFileId && `/logos/${logoFileId}` };
+  return {
+    ...organisation,
+    consentWording: consentWording ?? DEFAULT_CONSENT_WORDING,
+    logoUrl: logoFileId && `/logos/${logoFileId}`,
+  };
 }
 
 const listMembers = (db: Db, orgId: string) =>

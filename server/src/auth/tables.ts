@@ -8,6 +8,10 @@ export interface AccountTables {
     logoFileId: string | null;
     primaryColor: string;
     senderName: string;
+    /** Null until an admin has worded it. */
+    consentWording: string | null;
+    privacyUrl: Generated<string>;
+    postalAddress: Generated<string>;
     createdAt: number;
     /** The last version given to one of its leads. */
     leadVersion: Generated<number>;
@@ -20,6 +24,8 @@ export interface AccountTables {
     role: Role;
     createdAt: number;
     removedAt: number | null;
+    /** When one of their devices last reached the server. Null until they first sign in. */
+    lastSeenAt: number | null;
   };
   sessions: { tokenHash: string; userId: string; lastUsedAt: number };
   signInCodes: { addressHash: string; digits: number; slot: number; codeHash: string; expiresAt: number };

@@ -23,7 +23,11 @@ export const brandingRoutes: Routes = async (app, { context }) => {
     '/branding',
     {
       config: { access: 'admin' },
-      schema: { summary: 'Set the primary colour and the sender name', body: brandingSchema, response },
+      schema: {
+        summary: 'Set the organisation’s name, colour, email details and consent wording',
+        body: brandingSchema,
+        response,
+      },
     },
     (request) => changeBranding(db, request.caller.orgId, request.body),
   );

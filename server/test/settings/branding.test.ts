@@ -1,4 +1,4 @@
-import { MAX_LOGO_BYTES } from '@lead-capture/core';
+import { DEFAULT_CONSENT_WORDING, MAX_LOGO_BYTES } from '@lead-capture/core';
 import { afterEach, beforeEach, expect, test } from 'vitest';
 import { addPdf } from '../../src/settings/literature';
 import { SAMPLE_PNG, samplePdf } from '../support/sampleFiles';
@@ -32,14 +32,18 @@ test.each([
   expect(await organisation()).toMatchObject({ primaryColor, senderName: 'Northwind Sales' });
 });
 
-test.each([{ primaryColor: 'red;x' }, { senderName: 'Sales\r\nBcc: x@y.example' }, { senderName: ' ' }])(
-  '%j is refused',
-  async (wrong) => {
-    const body = { primaryColor: '#1D4ED8', senderName: 'Sales', ...wrong };
+test.each([
+  { primaryColor: 'red;x' },
+  { senderName: 'Sales\r\nBcc: x@y.example' },
+  { senderName: ' ' },
+  { name: '' },
+  { consentWording: ' ' },
+  { privacyUrl: 'javascript:alert(1)' },
+])('%j is refused', async (wrong) => {
+  const body = { primaryColor: '#1D4ED8', senderName: 'Sales', ...wrong };
 
-    expect((await server.call(team.admin, 'PUT', '/branding', body)).statusCode).toBe(400);
-  },
-);
+  expect((await server.call(team.admin, 'PUT', '/branding', body)).statusCode).toBe(400);
+});
 
 test('anyone can load the logo, as the image that it is and whatever the upload claimed', async () => {
   await uploadLogo(SAMPLE_PNG, 'text/html');
@@ -78,4 +82,19 @@ test('the public logo address does not serve PDFs', async () => {
   const file = await server.context.db.selectFrom('files').select('id').executeTakeFirstOrThrow();
 
   expect((await server.call(null, 'GET', `/logos/${file.id}`)).statusCode).toBe(404);
+});
+
+test('the name, the consent wording, the privacy link and the postal address reach members, and stay when left out', async () => {
+  const look = { primaryColor: '#1D4ED8', senderName: 'Sales' };
+  const details = { name: 'Nordwind', consentWording: 'Ja, gern.', postalAddress: 'Kai 1\n20457 Hamburg' };
+  expect(await organisation()).toMatchObject({ consentWording: DEFAULT_CONSENT_WORDING, privacyUrl: '' });
+
+  await server.call(team.admin, 'PUT', '/branding', {
+    ...look,
+    ...details,
+    privacyUrl: 'nord.example/privacy',
+  });
+  await server.call(team.admin, 'PUT', '/branding', look);
+
+  expect(await organisation()).toMatchObject({ ...details, privacyUrl: 'https://nord.example/privacy' });
 });

@@ -7,6 +7,8 @@ export interface CardLine {
   y: number;
   width: number;
   height: number;
+  /** The words of `text` that the engine was unsure of. An engine that reports no confidence leaves it out. */
+  unsure?: readonly string[];
 }
 
 /** What a card gives, and the fields that each fills. A name is judged and replaced as a whole. */
@@ -27,8 +29,8 @@ export interface CardReading {
   contact: Contact;
   /** Filled details that rest on weak evidence. */
   doubtful: CardDetail[];
-  /** For each detail, the values that the card offers, likeliest first. */
-  choices: Record<CardDetail, string[]>;
+  /** For each detail, the text on the card that could be it, likeliest first. */
+  offers: Record<CardDetail, string[]>;
   /** Every line, from top to bottom. */
   lines: string[];
 }

@@ -8,7 +8,7 @@ export function exactReading(known: Partial<Contact>): CardReading {
   for (const field of CONTACT_FIELDS) contact[field] = known[field] ?? '';
   const reading = { ...readCard([]), contact };
   for (const detail of CARD_DETAILS) {
-    reading.choices[detail] = [detail === 'name' ? fullName(contact) : contact[detail]].filter(Boolean);
+    reading.offers[detail] = [detail === 'name' ? fullName(contact) : contact[detail]].filter(Boolean);
   }
   return reading;
 }
@@ -28,7 +28,7 @@ export function combineReadings(readings: readonly CardReading[]): CardReading {
       combined.contact[field] = source?.contact[field] || (whole?.contact[field] ?? '');
     }
     if (source?.doubtful.includes(detail)) combined.doubtful.push(detail);
-    combined.choices[detail] = [...new Set(readings.flatMap(({ choices }) => choices[detail]))];
+    combined.offers[detail] = [...new Set(readings.flatMap(({ offers }) => offers[detail]))];
   }
   return combined;
 }

@@ -5,4 +5,5 @@ export { unusedLines } from './unusedLines';
 export { findUpright, type Turn, type UprightText } from './findUpright';
 export { CARD_DETAILS, DETAIL_FIELDS, type CardDetail } from './cardReading';
 export { combineReadings, exactReading } from './combineReadings';
+export { withCodes } from './withCodes';
 export { detailFromLine } from './detailFromLine';

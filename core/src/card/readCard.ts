@@ -25,7 +25,7 @@ const MAX_LINE_LENGTH = 200;
 
 /** Below this score a name, title or company is marked as doubtful. */
 const SURE = 4;
-const MAX_CHOICES = 4;
+const MAX_OFFERS = 4;
 
 /** "R U T H  R E E D" is set in widely spaced type. */
 const LETTER_SPACED = /(?<!\S)(?:\p{L} ){3,}\p{L}(?!\S)/gu;
@@ -51,16 +51,16 @@ function cluesFrom({ phrases, emails, websites }: SortedText): CardClues {
 /** What was chosen for a detail, if anything, and all that could have been, likeliest first. */
 interface Verdict {
   chosen?: Pick<Finding, 'value' | 'doubtful'>;
-  choices: string[];
+  offers: string[];
 }
 
 function weighed(candidates: Candidate[], chosen: Candidate | undefined, support = 0): Verdict {
   return {
     chosen: chosen && { value: chosen.text, doubtful: chosen.score + support < SURE },
     // Lines that were joined on trial are offered only if the result was nearly chosen.
-    choices: bestFirst(candidates)
+    offers: bestFirst(candidates)
       .filter(({ phrases, score }) => phrases.length === 1 || score > (chosen?.score ?? 0) - 1.5)
-      .slice(0, MAX_CHOICES)
+      .slice(0, MAX_OFFERS)
       .map(({ text }) => text),
   };
 }
@@ -72,7 +72,7 @@ function matched<Item extends Finding>(
   const ranked = bestFirst(
     findings.map((finding) => ({ ...finding, score: finding.score + support(finding) })),
   );
-  return { chosen: ranked.find(({ score }) => score >= 0), choices: ranked.map(({ value }) => value) };
+  return { chosen: ranked.find(({ score }) => score >= 0), offers: ranked.map(({ value }) => value) };
 }
 
 /** Guesses a contact from a business card's recognised lines. Their order and scale do not matter. */
@@ -103,11 +103,11 @@ export function readCard(recognised: readonly CardLine[]): CardReading {
   };
 
   const contact = { ...EMPTY_CONTACT, ...(name && splitPrintedName(name.name)) };
-  const choices = {} as CardReading['choices'];
+  const offers = {} as CardReading['offers'];
   for (const detail of CARD_DETAILS) {
     if (detail !== 'name') contact[detail] = verdicts[detail].chosen?.value ?? '';
-    choices[detail] = [...new Set(verdicts[detail].choices)];
+    offers[detail] = [...new Set(verdicts[detail].offers)];
   }
   const doubtful = CARD_DETAILS.filter((detail) => verdicts[detail].chosen?.doubtful);
-  return { contact, doubtful, choices, lines: lines.map((line) => line.text) };
+  return { contact, doubtful, offers, lines: lines.map((line) => line.text) };
 }

@@ -29,7 +29,7 @@ test('reads an ordinary card, and doubts nothing on it', () => {
       website: 'www.fernbank.com',
     },
     doubtful: [],
-    choices: { phone: ['+447700900412', '+442079460331'] },
+    offers: { phone: ['+447700900412', '+442079460331'] },
   });
 });
 

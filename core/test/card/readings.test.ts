@@ -13,7 +13,7 @@ const read = (text: string) => readCard(column(text));
 
 describe('combining', () => {
   test('the back fills what the front lacks, and replaces nothing sure', () => {
-    const { contact, choices } = combineReadings([
+    const { contact, offers } = combineReadings([
       read('Ann Lee\nBuyer\nTel 555 201 0147'),
       read('Halden Corp.\nTel 555 201 0199\ninfo@halden.com'),
     ]);
@@ -23,7 +23,7 @@ describe('combining', () => {
       company: 'Halden Corp.',
       email: 'info@halden.com',
     });
-    expect(choices.phone).toEqual(['5552010147', '5552010199']);
+    expect(offers.phone).toEqual(['5552010147', '5552010199']);
   });
 
   test('a sure name on the back beats a logo mistaken for one', () => {

@@ -5,3 +5,4 @@ export * from './fieldMap';
 export { isBlankContact } from './fieldValues';
 export * from './readBadge';
 export { matchLabels } from './fieldLabels';
+export * from './identity';

@@ -65,3 +65,11 @@ export async function addPage(
     if (stored.eventId === eventId && stored.version !== version) await removeList(db, stored);
   }
 }
+
+export async function countAttendees(db: SqlReader, { eventId, version }: ListVersion): Promise<number> {
+  const [row] = await db.all<{ count: number }>(
+    'SELECT count(*) AS count FROM attendees WHERE eventId = ? AND version = ?',
+    [eventId, version],
+  );
+  return row?.count ?? 0;
+}

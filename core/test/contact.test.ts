@@ -3,11 +3,13 @@ import { describe, expect, it } from 'vitest';
 import {
   dialledSoFar,
   EMPTY_CONTACT,
+  fitPhone,
   foldText,
   formatPhone,
   isEmailAddress,
   normaliseEmail,
   normalisePhone,
+  readPhone,
   searchTerms,
   searchText,
   suggestEmail,
@@ -26,6 +28,9 @@ describe('email addresses', () => {
     'ann@@example.com',
     'a b@example.com',
     'ann@example..com',
+    'ann..lee@example.com',
+    'ann.@example.com',
+    '.ann@example.com',
     'ann@example.com,bob@example.com',
     'ann@example.com\nBcc: bob@example.com',
     `${'a'.repeat(250)}@example.com`,
@@ -37,6 +42,10 @@ describe('email addresses', () => {
     'Ann Lee <ann@example.com>',
     '\u202aann@example.com\u200b',
   ])('stores %j plainly', (typed) => expect(normaliseEmail(typed)).toBe('ann@example.com'));
+
+  it('straightens a curly apostrophe', () => {
+    expect(normaliseEmail('O’Neil@example.com')).toBe("o'neil@example.com");
+  });
 
   it('does not pick one of two pasted addresses', () => {
     expect(isEmailAddress(normaliseEmail('Ann <ann@example.com>, Bob <bob@example.com>'))).toBe(false);
@@ -56,6 +65,7 @@ describe('email typos', () => {
     ['ann@northwind.cmo', 'ann@northwind.com'],
     ['ann@northwind,com', 'ann@northwind.com'],
     ['ann @ northwind.com.', 'ann@northwind.com'],
+    ['ann..lee@northwind.com', 'ann.lee@northwind.com'],
     ['zoë@gmial.com', 'zoë@gmail.com'],
   ])('offers a fix for %s', (typed, meant) => expect(suggestEmail(typed)).toBe(meant));
 
@@ -98,6 +108,40 @@ describe('phone numbers', () => {
     ['+٩٧١ ٥٠ ١٢٣ ٤٥٦٧', '+971501234567'],
     ['+', ''],
   ])('stores %s as digits', (typed, stored) => expect(normalisePhone(typed)).toBe(stored));
+
+  it.each([
+    ['+1 (415) 555-0132 x204', '+14155550132', 'x204'],
+    ['+1 415 555 0132,123', '+14155550132', ',123'],
+    ['+1 415 555 0132 (ext. 12)', '+14155550132', '(ext. 12)'],
+    ['415-555-0132-ext 12', '4155550132', '-ext 12'],
+    ['01 42 68 53 00 poste 22', '0142685300', 'poste 22'],
+    ['tel:+1-415-555-0132;ext=12', '+14155550132', ';ext=12'],
+    ['+44 20 7946 0958 / +44 7700 900123', '+442079460958', '/ +44 7700 900123'],
+    ['020 7946 0958 / 07700 900123', '02079460958', '/ 07700 900123'],
+    ['020 7946 0958 07700 900123', '02079460958', '07700 900123'],
+    ['+44 20 7946 0958 020 7946 0959', '+442079460958', '020 7946 0959'],
+    ['(415) 555-0132 (415) 555-0133', '4155550132', '(415) 555-0133'],
+    ['+91 22 2345 6789 / 90', '+912223456789', '/ 90'],
+    ['+1 415 555 0132 204', '+14155550132', '204'],
+    ['2345 6789 (6 lines)', '23456789', '(6 lines)'],
+    ['901-8201 FAX', '9018201', 'FAX'],
+    ['ask reception', '', 'ask reception'],
+    ['+49 (0) 7071 / 123456-12', '+49707112345612', ''],
+    ['0049 7071 / 123456', '00497071123456', ''],
+    ['02/123.45.67', '021234567', ''],
+    ['1-800-555-TIDE', '18005558433', ''],
+    ['+1 800 FLOWERS', '+18003569377', ''],
+    ['1-800-GO-FEDEX', '18004633339', ''],
+  ])('reads %s as one number and the rest', (text, phone, rest) => {
+    expect(readPhone(text)).toEqual({ phone, rest });
+  });
+
+  it('keeps in the notes, once, what the field cannot hold', () => {
+    const phone = '+1 415 555 0132 x204';
+    const fitted = fitPhone({ phone, notes: 'Call on Monday' });
+    expect(fitted).toEqual({ phone: '+14155550132', notes: `Call on Monday\nPhone: ${phone}` });
+    expect(fitPhone({ ...fitted, phone })).toEqual(fitted);
+  });
 
   it('drops a typed trunk zero only where it is not dialled', () => {
     expect(dialledSoFar('+44 020 7946 0958')).toBe('+442079460958');

@@ -26,6 +26,7 @@ export function suggestEmail(typed: string): string | null {
     // An ending that exists is left alone, however rare.
     topLevelDomains: isIcann ? [domain.slice(domain.indexOf('.') + 1)] : COMMON_ENDINGS,
   });
-  const suggestion = `${email.slice(0, at).trim()}@${checked?.domain ?? domain}`;
+  const mailbox = email.slice(0, at).trim().split('.').filter(Boolean).join('.');
+  const suggestion = `${mailbox}@${checked?.domain ?? domain}`;
   return suggestion !== email && isEmailAddress(suggestion) ? suggestion : null;
 }

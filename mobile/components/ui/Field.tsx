@@ -12,7 +12,14 @@ export interface FieldProps {
   style?: StyleProp<ViewStyle>;
 }
 
-/** The label above any control, and its hint or error below. The control can point at `messageId`. */
+interface FieldLayout {
+  /** For the control to point at. */
+  messageId?: string;
+  /** Sets a narrow control beside its label, where there is room. */
+  inline?: boolean;
+}
+
+/** The label above any control, and its hint or error below. */
 export function Field({
   label,
   required,
@@ -20,20 +27,23 @@ export function Field({
   error,
   style,
   messageId,
+  inline,
   children,
-}: PropsWithChildren<FieldProps & { messageId?: string }>) {
+}: PropsWithChildren<FieldProps & FieldLayout>) {
   const styles = useStyles();
   return (
     <View style={[styles.field, style]}>
-      <Text variant="smallStrong">
-        {label}
-        {required && (
-          <Text variant="smallStrong" tone="danger" aria-hidden>
-            {' *'}
-          </Text>
-        )}
-      </Text>
-      {children}
+      <View style={inline ? styles.inline : styles.field}>
+        <Text variant="smallStrong" style={inline && styles.inlineLabel}>
+          {label}
+          {required && (
+            <Text variant="smallStrong" tone="danger" aria-hidden>
+              {' *'}
+            </Text>
+          )}
+        </Text>
+        {children}
+      </View>
       {error ? (
         <View id={messageId} role="alert" aria-live="polite" style={styles.error}>
           <Icon name="alert-circle" size={18} tone="danger" />
@@ -52,6 +62,8 @@ export function Field({
 
 const useStyles = makeStyles(({ space }) => ({
   field: { gap: 6 },
+  inline: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center' },
+  inlineLabel: { flexGrow: 1, flexBasis: 80 },
   error: { flexDirection: 'row', gap: space.xs },
   errorText: { flex: 1 },
 }));

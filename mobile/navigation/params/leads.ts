@@ -1,7 +1,9 @@
+import type { LeadFilter } from '@/services/leads/leadFilter';
 import type { Capture } from './capture';
 
 export type LeadsParams = {
-  LeadList: { eventId?: string; crmStatus?: 'failed' } | undefined;
+  /** `visit` tells one link from the next, so that each starts with an empty search. */
+  LeadList: (LeadFilter & { visit?: number }) | undefined;
 };
 
 /** The screens that cover the tab bar. */

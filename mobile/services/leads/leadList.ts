@@ -1,4 +1,4 @@
-import { searchTerms, type EmailStatus } from '@lead-capture/core';
+import { searchTerms, type CrmStatus, type EmailStatus } from '@lead-capture/core';
 import {
   LEAD_COLUMNS,
   toLocalLead,
@@ -15,7 +15,7 @@ export interface LeadFilter {
   minScore?: number;
   maxScore?: number;
   emailStatus?: EmailStatus;
-  crmStatus?: 'failed';
+  crmStatus?: CrmStatus;
 }
 
 export interface RowRange {

@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
 import { connectCrm } from '../../../server/src/crm/connections';
-import { createSmtpSender } from '../../../server/src/mail/smtpSender';
+import { createSmtpSender } from '../../../server/src/outbox/smtpSender';
 import { addPdf } from '../../../server/src/settings/literature';
 import { startLoopbackCrm } from '../../../server/test/support/crm/loopbackCrm';
 import { salesforceModel } from '../../../server/test/support/crm/salesforceModel';

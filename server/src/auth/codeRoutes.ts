@@ -9,8 +9,8 @@ import {
 } from '@lead-capture/core';
 import type { ServerContext } from '../context';
 import type { Routes } from '../http/routes';
-import { sendAccountMail } from '../mail/accountMail';
-import { issueCode, redeemCode, withdrawCode, wrongCode } from './codes';
+import { queueAccountMail, sendNextAccountMail } from '../outbox/accountMail';
+import { issueCode, redeemCode, wrongCode } from './codes';
 import { SESSION_LIFETIME, signIn } from './sessions';
 
 /** A removed user counts only for a handover, and only for as long as their last sign-in could have lasted. */
@@ -18,7 +18,7 @@ async function findAccount({ db, now }: ServerContext, { email, handover }: Code
   const account = await db
     .selectFrom('users')
     .innerJoin('organisations', 'organisations.id', 'users.orgId')
-    .select(['users.id', 'removedAt', 'senderName'])
+    .select(['users.id', 'orgId', 'removedAt', 'senderName'])
     .where('email', '=', email)
     .executeTakeFirst();
   if (!account || account.removedAt === null) return account;
@@ -56,12 +56,12 @@ export const codeRoutes: Routes = async (app, { context }) => {
       // The reply goes first, or the time that mail takes would show who has an account.
       await reply.send({ digits });
       if (!account || !code) return;
-      try {
-        await sendAccountMail(context, codeMail(email, account.senderName, code));
-      } catch (error) {
-        request.log.error({ reason: String(error) }, 'a sign-in code could not be sent');
-        await withdrawCode(context, email, code);
-      }
+      const message = codeMail(email, account.senderName, code);
+      await queueAccountMail(context, account.orgId, 'code', [{ userId: account.id, message }])
+        .then(() => sendNextAccountMail(context, account.id))
+        .catch((error: Error) =>
+          request.log.error({ stack: error.stack }, 'a sign-in code could not be queued'),
+        );
     },
   );
 

@@ -61,7 +61,7 @@ export async function issueCode(
 }
 
 /** Takes a code out of use, and says whether it was live. */
-export async function withdrawCode(context: ServerContext, email: string, code: string): Promise<boolean> {
+async function withdrawCode(context: ServerContext, email: string, code: string): Promise<boolean> {
   const { numDeletedRows } = await context.db
     .deleteFrom('signInCodes')
     .where('addressHash', '=', keyedHash(context, email))

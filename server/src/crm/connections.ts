@@ -9,7 +9,7 @@ import {
 } from '@lead-capture/core';
 import type { ServerContext } from '../context';
 import type { Db } from '../database/schema';
-import { tidyReason } from '../follow-up/reason';
+import { tidyReason } from '../retries/reason';
 import { notFound, Refusal } from '../http/errors';
 import { asCrmError, CrmError, type CrmAdapter } from './adapter';
 import { retryFailedPushes } from './queuePushes';

@@ -1,6 +1,6 @@
 import { setImmediate } from 'node:timers/promises';
 import type { ServerContext } from '../context';
-import { retryDelay } from '../follow-up/retry';
+import { retryDelay } from '../retries/schedule';
 import { writeLeads } from '../leads/leadWrite';
 import { asCrmError, CrmError, type CrmAdapter, type CrmResult } from './adapter';
 import { claimPushes, type ClaimedPush } from './claimPushes';

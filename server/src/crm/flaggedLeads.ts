@@ -1,6 +1,6 @@
 import { duplicateKeys, type Lead } from '@lead-capture/core';
 import type { Db } from '../database/schema';
-import { groupBy } from '../follow-up/groupBy';
+import { groupBy } from '../groupBy';
 
 /** Those of `leads` that have no email address for the CRM to match on, and an open merge prompt. */
 export async function findFlaggedLeads(db: Db, leads: Lead[]): Promise<Lead[]> {

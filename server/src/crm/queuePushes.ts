@@ -2,7 +2,7 @@ import { createHash } from 'node:crypto';
 import { CONTACT_FIELDS, isCountedLead, type Lead } from '@lead-capture/core';
 import type { ServerContext } from '../context';
 import { loadEvents } from '../events/queries';
-import { survivorsAmong } from '../follow-up/survivors';
+import { survivorsAmong } from '../leads/survivors';
 import { writeLeads, type LeadWrite } from '../leads/leadWrite';
 import type { CrmConnectionRow } from './tables';
 

@@ -1,7 +1,7 @@
 import { addToTimeline, CRM_NAMES, type Lead } from '@lead-capture/core';
-import { groupBy } from '../follow-up/groupBy';
-import { tidyReason } from '../follow-up/reason';
-import { MAX_ATTEMPTS, retryDelay } from '../follow-up/retry';
+import { groupBy } from '../groupBy';
+import { tidyReason } from '../retries/reason';
+import { MAX_ATTEMPTS, retryDelay } from '../retries/schedule';
 import type { LeadWrite } from '../leads/leadWrite';
 import { CrmError, type CrmResult } from './adapter';
 import type { CrmConnectionRow, CrmPush } from './tables';

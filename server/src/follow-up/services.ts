@@ -2,9 +2,9 @@ import type { Config } from '../config';
 import type { OpenCrm } from '../crm/adapter';
 import { StandInCrm } from '../crm/standInCrm';
 import { vendorCrms } from '../crm/vendors';
-import { RecordingSender } from '../mail/recordingSender';
-import type { MailSender } from '../mail/sender';
-import { createSmtpSender } from '../mail/smtpSender';
+import { RecordingSender } from '../outbox/recordingSender';
+import type { MailSender } from '../outbox/sender';
+import { createSmtpSender } from '../outbox/smtpSender';
 
 export interface FollowUpServices {
   mailSender: MailSender | null;

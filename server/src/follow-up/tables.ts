@@ -1,4 +1,5 @@
 import type { CrmTables } from '../crm/tables';
 import type { MailTables } from '../mail/tables';
+import type { OutboxTables } from '../outbox/tables';
 
-export type FollowUpTables = MailTables & CrmTables;
+export type FollowUpTables = OutboxTables & MailTables & CrmTables;

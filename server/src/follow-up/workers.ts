@@ -3,6 +3,7 @@ import type { FastifyBaseLogger } from 'fastify';
 import type { ServerContext } from '../context';
 import { CrmPusher } from '../crm/crmPusher';
 import { MailQueue } from '../mail/mailQueue';
+import { sendNextAccountMail } from '../outbox/accountMail';
 
 const POLL_MS = 500;
 
@@ -40,7 +41,11 @@ export function startFollowUpWorkers(context: ServerContext, log: FastifyBaseLog
   }
 
   const mailQueue = new MailQueue(context);
-  const loops = [poll(() => drain(() => mailQueue.sendNext())), poll(startPushing)];
+  const loops = [
+    poll(() => drain(() => mailQueue.sendNext())),
+    poll(() => drain(() => sendNextAccountMail(context))),
+    poll(startPushing),
+  ];
 
   return async () => {
     stopping.abort();

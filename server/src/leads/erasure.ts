@@ -1,7 +1,7 @@
 import { isRetiredLead, withoutDetails } from '@lead-capture/core';
 import { sql } from 'kysely';
 import type { ServerContext } from '../context';
-import { eraseFollowUp } from '../follow-up/eraseFollowUp';
+import { eraseFollowUp } from './eraseFollowUp';
 import { removeUnusedCardImages } from './cardImages';
 import { writeLeads } from './leadWrite';
 

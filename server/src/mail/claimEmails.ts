@@ -6,7 +6,7 @@ import type { LeadWrite } from '../leads/leadWrite';
 import { hashAddress, newLinkToken } from './identifiers';
 import { wantsEmail } from './queueEmails';
 import { refreshLeads } from './refreshLeads';
-import { PARALLEL_SENDS, type MailMessage } from './sender';
+import { PARALLEL_SENDS, type MailMessage } from '../outbox/sender';
 import type { EmailSend } from './tables';
 import { thankYouEmail } from './thankYouEmail';
 

@@ -1,6 +1,6 @@
 import type { Lead, TimelineEntry } from '@lead-capture/core';
 import type { Db } from '../database/schema';
-import { groupBy } from '../follow-up/groupBy';
+import { groupBy } from '../groupBy';
 import type { EmailActivity, EmailSend } from './tables';
 
 /** Ties a lead to an email that shows on its timeline. */

@@ -2,7 +2,7 @@ import type { ServerContext } from '../context';
 import type { Db } from '../database/schema';
 import { writeLeads } from '../leads/leadWrite';
 import { claimEmails } from './claimEmails';
-import { MailError, PARALLEL_SENDS, UNKNOWN_OUTCOME } from './sender';
+import { MailError, PARALLEL_SENDS, UNKNOWN_OUTCOME } from '../outbox/sender';
 import { settleEmails, UNAVAILABLE_PAUSE } from './settleEmails';
 
 const dueSends = (db: Db, state: 'queued' | 'sending', now: number) =>

@@ -1,13 +1,13 @@
 import { randomUUID } from 'node:crypto';
 import { addToTimeline, isCountedLead, type EmailStatus, type Lead } from '@lead-capture/core';
 import { toFlag } from '../database/columns';
-import { groupBy } from '../follow-up/groupBy';
-import { survivorsAmong } from '../follow-up/survivors';
+import { groupBy } from '../groupBy';
+import { survivorsAmong } from '../leads/survivors';
 import type { LeadWrite } from '../leads/leadWrite';
 import { recountEmails } from './emailFigures';
 import { hashAddress, newLinkToken } from './identifiers';
 import { loadActivity, loadLinks, replaceLinks, type EmailLink } from './emailLinks';
-import { UNKNOWN_OUTCOME } from './sender';
+import { UNKNOWN_OUTCOME } from '../outbox/sender';
 import type { EmailSend, SendState } from './tables';
 
 const STATUSES: Record<SendState, EmailStatus> = {

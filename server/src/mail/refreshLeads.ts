@@ -1,5 +1,5 @@
 import { addToTimeline, type Lead } from '@lead-capture/core';
-import { groupBy } from '../follow-up/groupBy';
+import { groupBy } from '../groupBy';
 import type { LeadWrite } from '../leads/leadWrite';
 import { toTimelineEntry } from './emailLinks';
 import { queueEmails } from './queueEmails';

@@ -1,9 +1,9 @@
 import type { TimelineType } from '@lead-capture/core';
-import { tidyReason } from '../follow-up/reason';
-import { MAX_ATTEMPTS, retryDelay } from '../follow-up/retry';
+import { tidyReason } from '../retries/reason';
+import { MAX_ATTEMPTS, retryDelay } from '../retries/schedule';
 import type { LeadWrite } from '../leads/leadWrite';
 import { refreshLeads } from './refreshLeads';
-import { MailError } from './sender';
+import { MailError } from '../outbox/sender';
 import type { EmailActivity, EmailSend, SendState } from './tables';
 
 /** How long the queue rests when the mail server cannot be used. */

@@ -1,7 +1,7 @@
 import { fillTemplate, type Lead, type Organisation } from '@lead-capture/core';
 import escape from 'escape-html';
 import { brandedPage } from './brandedPage';
-import type { MailMessage } from './sender';
+import type { MailMessage } from '../outbox/sender';
 
 export interface LiteratureLink {
   title: string;

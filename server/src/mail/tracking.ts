@@ -1,6 +1,6 @@
 import type { ServerContext } from '../context';
-import { groupBy } from '../follow-up/groupBy';
-import { tidyReason } from '../follow-up/reason';
+import { groupBy } from '../groupBy';
+import { tidyReason } from '../retries/reason';
 import { writeLeads } from '../leads/leadWrite';
 import { refreshLeads } from './refreshLeads';
 import type { EmailActivity, EmailSend } from './tables';

@@ -2,10 +2,9 @@ import { randomUUID } from 'node:crypto';
 import type { Lead, TradeEvent } from '@lead-capture/core';
 import { afterEach, beforeEach, expect, test } from 'vitest';
 import { writeLeads } from '../../src/leads/leadWrite';
-import { sendAccountMail } from '../../src/mail/accountMail';
 import { claimEmails } from '../../src/mail/claimEmails';
-import { PARALLEL_SENDS } from '../../src/mail/sender';
-import { createSmtpSender } from '../../src/mail/smtpSender';
+import { PARALLEL_SENDS } from '../../src/outbox/sender';
+import { createSmtpSender } from '../../src/outbox/smtpSender';
 import { saveEmailTemplate } from '../../src/settings/emailTemplates';
 import { createFollowUpRig, PUBLIC_URL, type FollowUpRig } from '../support/followUp';
 import { startMailServer, type MailServer } from '../support/mailServer';
@@ -260,14 +259,15 @@ test('leads that phones return after a restore are not mailed again', async () =
 test('a stalled mail server holds up neither sync nor a sign-in code', async () => {
   for (let n = 0; n < PARALLEL_SENDS * 2; n++) await consenting({ email: `lead${n}@fabrikam.example` });
   const stalled: (() => void)[] = [];
-  smtp.behaviour.beforeAccepting = (to) => (to === LENA ? undefined : new Promise((go) => stalled.push(go)));
+  smtp.behaviour.beforeAccepting = (to) =>
+    to === rig.team.staff.email ? undefined : new Promise((go) => stalled.push(go));
   const sending = rig.sendMail();
   await expect.poll(() => stalled.length, { timeout: 30_000 }).toBe(PARALLEL_SENDS);
 
   await rig.capture(event);
-  await sendAccountMail(rig.context, { to: LENA, fromName: 'Northwind', subject: 'Code', text: '123456' });
+  await rig.call(null, 'POST', '/auth/code', { email: rig.team.staff.email });
 
-  expect(smtp.recipients()).toEqual([LENA]);
+  await expect.poll(smtp.recipients, { timeout: 30_000 }).toEqual([rig.team.staff.email]);
   smtp.behaviour.beforeAccepting = undefined;
   for (const go of stalled) go();
   await sending;

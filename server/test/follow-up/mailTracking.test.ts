@@ -1,8 +1,8 @@
 import type { Lead, TradeEvent } from '@lead-capture/core';
 import { afterEach, beforeEach, expect, test } from 'vitest';
-import { eraseFollowUp } from '../../src/follow-up/eraseFollowUp';
+import { eraseFollowUp } from '../../src/leads/eraseFollowUp';
 import { countEmailsByEvent } from '../../src/mail/emailFigures';
-import { RecordingSender } from '../../src/mail/recordingSender';
+import { RecordingSender } from '../../src/outbox/recordingSender';
 import { MAX_RECORDED_CLICKS } from '../../src/mail/tracking';
 import { addLink, addPdf } from '../../src/settings/literature';
 import { createFollowUpRig, PUBLIC_URL, type FollowUpRig } from '../support/followUp';

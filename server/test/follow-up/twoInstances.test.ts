@@ -6,7 +6,7 @@ import { createSyncEngine } from '@/services/sync';
 import { injectedHttp } from '../../../mobile/test/node/support/http';
 import { openNodeStore } from '../../../mobile/test/node/support/nodeStore';
 import { connectStandInCrm, StandInCrm } from '../../src/crm/standInCrm';
-import { createSmtpSender } from '../../src/mail/smtpSender';
+import { createSmtpSender } from '../../src/outbox/smtpSender';
 import { emptyDatabase } from '../support/database';
 import { PUBLIC_URL } from '../support/followUp';
 import { startMailServer } from '../support/mailServer';

@@ -87,7 +87,10 @@ export function mergeContent(
     consentEmail: [first, second].some(
       (lead) => lead.consentEmail && lead.email !== '' && lead.email === contact.email,
     ),
+    consent: first.consent ?? second.consent,
+    literatureIds: first.literatureIds,
     rawScan: first.rawScan || second.rawScan,
+    autofilled: (first.rawScan ? first : second).autofilled,
     badgeId: first.badgeId || second.badgeId,
     cardImageId: first.cardImageId ?? second.cardImageId,
     draft: first.draft && second.draft,

@@ -2,7 +2,7 @@ import { z } from 'zod';
 import { badgeFieldMapSchema } from '../badge/fieldMap';
 import { idSchema, requiredTextSchema, textSchema, timestampSchema } from '../schemas';
 import { MAX_USERS } from '../settings/users';
-import { MAX_QUALIFIERS, qualifierSchema } from './qualifier';
+import { formerOptionSchema, MAX_QUALIFIERS, qualifierSchema } from './qualifier';
 
 export const EVENT_STATES = ['draft', 'active', 'closed'] as const;
 export type EventState = (typeof EVENT_STATES)[number];
@@ -61,10 +61,12 @@ export const eventSaveQuerySchema = z.object({ basedOn: z.coerce.number().int().
 export const eventSchema = z.object({
   ...settingsShape,
   id: idSchema,
-  /** Rises whenever the qualifiers change. A lead is judged by the revision that its phone had. */
+  /** Rises whenever the qualifiers change. */
   questionsRevision: z.int(),
   /** Removed from the form, but leads may still hold answers to them. */
   retiredQualifiers: z.array(qualifierSchema),
+  /** Oldest first. Absent until an option is renamed or removed. */
+  formerOptions: z.array(formerOptionSchema).optional(),
   /** Rises with each upload or removal of the attendee list; 0 before the first. */
   attendeeListVersion: z.int(),
   attendeeCount: z.int(),

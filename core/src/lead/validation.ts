@@ -1,4 +1,4 @@
-import { isDialled, isEmailAddress, isPlainText, normaliseEmail, normalisePhone } from '../contact';
+import { fitPhone, isDialled, isEmailAddress, isPlainText, normaliseEmail } from '../contact';
 import type { Qualifier } from '../event/qualifier';
 import type { Answers, LeadContent } from './lead';
 
@@ -31,9 +31,9 @@ export function tidyLead(content: LeadContent): LeadContent {
     company: singleLine(content.company),
     jobTitle: singleLine(content.jobTitle),
     email: normaliseEmail(content.email),
-    phone: normalisePhone(content.phone),
+    consent: content.consentEmail ? content.consent : null,
     website: singleLine(content.website),
-    notes: multiLine(content.notes),
+    ...fitPhone({ phone: content.phone, notes: multiLine(content.notes) }),
     answers: tidyAnswers(content.answers),
   };
 }

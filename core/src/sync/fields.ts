@@ -3,7 +3,14 @@ import type { Lead, LeadContent } from '../lead/lead';
 import { EMPTY_LEAD_CONTENT } from '../lead/lead';
 
 // A field is the unit of conflict: one of these, or a qualifier's id. `email` includes the consent.
-const PLAIN_FIELDS = [...CONTACT_FIELDS, 'notes', 'rawScan', 'badgeId', 'cardImageId'] as const;
+const PLAIN_FIELDS = [
+  ...CONTACT_FIELDS,
+  'notes',
+  'rawScan',
+  'badgeId',
+  'cardImageId',
+  'literatureIds',
+] as const;
 type PlainField = (typeof PLAIN_FIELDS)[number];
 
 /** The key under which a lineage stamps the merge of its lead into another. */
@@ -13,12 +20,12 @@ const isPlainField = (field: string): field is PlainField => PLAIN_FIELDS.includ
 
 /** The field's value as its lead's history shows it. */
 export function fieldText(content: LeadContent, field: string): string {
-  return isPlainField(field) ? (content[field] ?? '') : (content.answers[field] ?? []).join(', ');
+  return isPlainField(field) ? String(content[field] ?? '') : (content.answers[field] ?? []).join(', ');
 }
 
 export function isSameField(a: LeadContent, b: LeadContent, field: string): boolean {
   if (field === 'email') return a.email === b.email && a.consentEmail === b.consentEmail;
-  if (isPlainField(field)) return a[field] === b[field];
+  if (isPlainField(field)) return JSON.stringify(a[field]) === JSON.stringify(b[field]);
   return JSON.stringify(a.answers[field] ?? []) === JSON.stringify(b.answers[field] ?? []);
 }
 
@@ -32,7 +39,9 @@ export function withField<Target extends LeadContent>(
   source: LeadContent,
   field: string,
 ): Target {
-  if (field === 'email') return { ...target, email: source.email, consentEmail: source.consentEmail };
+  if (field === 'email')
+    return { ...target, email: source.email, consentEmail: source.consentEmail, consent: source.consent };
+  if (field === 'rawScan') return { ...target, rawScan: source.rawScan, autofilled: source.autofilled };
   if (isPlainField(field)) return { ...target, [field]: source[field] };
   const { [field]: _replaced, ...answers } = target.answers;
   const answer = source.answers[field];
@@ -48,6 +57,7 @@ export function withoutDetails(lead: Lead): Lead {
     draft: lead.draft,
     score: 0,
     emailReason: '',
+    emailedTo: null,
     crmReason: '',
     crmExternalId: '',
     timeline: [],

@@ -39,6 +39,19 @@ const ENTRIES: Record<TimelineType, Look> = {
   crmPushed: { title: 'Pushed to the CRM', icon: 'cloud-done-outline', tone: 'success' },
   crmFailed: { title: 'CRM push failed', icon: 'cloud-offline-outline', tone: 'danger' },
   overwritten: { title: 'A later edit replaced a value', icon: 'swap-horizontal-outline', tone: 'warning' },
+  gaveWay: { title: 'Another value was kept', icon: 'swap-horizontal-outline', tone: 'neutral' },
+  leftForAdmin: {
+    title: 'Saved by a removed user, and left for an admin',
+    icon: 'person-remove-outline',
+    tone: 'warning',
+  },
+  notApplied: {
+    title: 'A removed user’s edit was not applied',
+    icon: 'person-remove-outline',
+    tone: 'warning',
+  },
+  unmerged: { title: 'Kept when its duplicate was deleted', icon: 'git-branch-outline', tone: 'warning' },
+  notDiscarded: { title: 'Kept when its draft was discarded', icon: 'arrow-undo-outline', tone: 'warning' },
   merged: { title: 'Merged with a duplicate', icon: 'git-merge-outline', tone: 'neutral' },
 };
 

@@ -10,6 +10,7 @@ import {
   withoutDetails,
   withSeen,
   withStamps,
+  type EventQuestions,
   type Lead,
   type LeadContent,
   type LeadSource,
@@ -24,7 +25,12 @@ import { putLeads } from './putLeads';
 import { enqueue, neverLeftDevice, type QueueState } from './queue';
 import type { SqlReader, SqlWriter } from './sql';
 
-type Questions = Pick<TradeEvent, 'id' | 'qualifiers' | 'questionsRevision'>;
+type Questions = EventQuestions & Pick<TradeEvent, 'id'>;
+
+export interface ConsentTerms {
+  consentWording: string;
+  privacyUrl: string | null;
+}
 
 export interface LeadSave {
   /** Chosen when the form opens, so that saving twice makes one lead. */
@@ -36,6 +42,8 @@ export interface LeadSave {
   content: LeadContent;
   /** What the form last loaded or saved. Only fields that differ from it are written. */
   base?: LeadContent;
+  /** What the screen showed beside the consent switch. It is recorded when consent is first given. */
+  terms?: ConsentTerms;
   /** A draft's autosave, which waits for `releaseDraft`, an ordinary save or the next start. */
   hold?: boolean;
 }
@@ -59,7 +67,7 @@ function act<Result>(store: LocalStore, work: (action: Action) => Promise<Result
       const { clockOffset, clockCheckedAt } = await readMeta(db);
       const stamp = { ...store.nextChange(), userId: store.userId, at: store.now() + clockOffset };
       async function put(lead: Lead, questions?: Questions, state: QueueState = 'waiting') {
-        const score = questions ? scoreLead(lead.answers, questions.qualifiers) : lead.score;
+        const score = questions ? scoreLead(lead.answers, questions) : lead.score;
         await putLeads(db, store.userId, [{ ...lead, score, updatedAt: stamp.at }]);
         await enqueue(db, {
           entity: 'lead',

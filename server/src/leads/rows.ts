@@ -1,51 +1,29 @@
 import { isDeepStrictEqual } from 'node:util';
-import { isRetiredLead, leadSchema, withoutDetails, type Lead } from '@lead-capture/core';
+import { decodeLead, isRetiredLead, leadSchema, withoutDetails, type Lead } from '@lead-capture/core';
 import { sql } from 'kysely';
 import { isPostgres, toFlag } from '../database/columns';
 import type { Db } from '../database/schema';
 import { FLAG_FIELDS, JSON_FIELDS, type LeadRow } from './tables';
 
-// Spelled out, because copying so wide a row with a spread or a loop takes several times as long.
+const FIELDS = leadSchema.keyof().options;
+
 export function toLeadRow(lead: Lead, orgId: string): LeadRow {
-  return {
-    id: lead.id,
-    eventId: lead.eventId,
-    capturedBy: lead.capturedBy,
-    source: lead.source,
-    capturedAt: lead.capturedAt,
-    updatedAt: lead.updatedAt,
-    firstName: lead.firstName,
-    lastName: lead.lastName,
-    company: lead.company,
-    jobTitle: lead.jobTitle,
-    email: lead.email,
-    phone: lead.phone,
-    website: lead.website,
-    notes: lead.notes,
-    rawScan: lead.rawScan,
-    badgeId: lead.badgeId,
-    cardImageId: lead.cardImageId,
-    score: lead.score,
-    mergedInto: lead.mergedInto,
-    version: lead.version,
-    emailStatus: lead.emailStatus,
-    emailReason: lead.emailReason,
-    crmStatus: lead.crmStatus,
-    crmReason: lead.crmReason,
-    crmExternalId: lead.crmExternalId,
-    answers: JSON.stringify(lead.answers),
-    distinctFrom: JSON.stringify(lead.distinctFrom),
-    timeline: JSON.stringify(lead.timeline),
-    lineage: JSON.stringify(lead.lineage),
-    consentEmail: toFlag(lead.consentEmail),
-    draft: toFlag(lead.draft),
-    deleted: toFlag(lead.deleted),
-    orgId,
-    erasable: toFlag(isRetiredLead(lead) && !isDeepStrictEqual(lead, withoutDetails(lead))),
-  };
+  const erasable = toFlag(isRetiredLead(lead) && !isDeepStrictEqual(lead, withoutDetails(lead)));
+  const row: Record<string, unknown> = { orgId, erasable };
+  for (const field of FIELDS) row[field] = lead[field];
+  for (const field of JSON_FIELDS) row[field] = JSON.stringify(lead[field]);
+  for (const field of FLAG_FIELDS) row[field] = toFlag(lead[field]);
+  return row as LeadRow;
 }
 
-const FIELDS = leadSchema.keyof().options;
+export function fromLeadRow(row: LeadRow): Lead {
+  const data: Record<string, unknown> = { ...row };
+  for (const field of JSON_FIELDS) data[field] = JSON.parse(row[field]);
+  for (const field of FLAG_FIELDS) data[field] = row[field] === 1;
+  const lead = decodeLead(data);
+  if (!lead) throw new Error(`The stored lead ${row.id} cannot be read.`);
+  return lead;
+}
 
 /** Each field's value in SQL, given how the database reads stored JSON and flags. */
 function valueOf(field: keyof Lead, asJson: string, asBoolean: string): string {

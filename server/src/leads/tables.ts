@@ -1,8 +1,17 @@
-import type { Lead } from '@lead-capture/core';
+import type { Lead, Role } from '@lead-capture/core';
 import type { Flag } from '../database/columns';
 
-export const JSON_FIELDS = ['answers', 'distinctFrom', 'timeline', 'lineage'] as const;
-export const FLAG_FIELDS = ['consentEmail', 'draft', 'deleted'] as const;
+export const JSON_FIELDS = [
+  'consent',
+  'literatureIds',
+  'requiredIds',
+  'autofilled',
+  'answers',
+  'distinctFrom',
+  'timeline',
+  'lineage',
+] as const;
+export const FLAG_FIELDS = ['consentEmail', 'draft', 'deleted', 'unsubscribed', 'crmOutdated'] as const;
 type JsonField = (typeof JSON_FIELDS)[number];
 type FlagField = (typeof FLAG_FIELDS)[number];
 
@@ -18,5 +27,7 @@ export interface LeadTables {
   leads: LeadRow;
   /** One row for each transaction that changed an organisation's leads, under the last version that it gave. */
   leadCommits: { orgId: string; version: number; checkpoint: string };
+  /** When a user last lost each role, since their phone may still hold what they saved in it. */
+  formerRoles: { userId: string; role: Role; endedAt: number };
   cardImages: { id: string; orgId: string; jpeg: Buffer };
 }

@@ -1,7 +1,6 @@
-import { scoreLead, SYNC_LIMITS, type Lead, type PushReply, type PushRequest } from '@lead-capture/core';
+import { SYNC_LIMITS, type Lead, type PushReply, type PushRequest } from '@lead-capture/core';
 import type { Caller } from '../auth/sessions';
 import type { ServerContext } from '../context';
-import { queueFollowUp } from '../follow-up/queueFollowUp';
 import { removeUnusedCardImages } from '../leads/cardImages';
 import { readHistory, serverRestored, wasIssued } from '../leads/checkpoints';
 import { writeLeads, type LeadWrite } from '../leads/leadWrite';
@@ -12,6 +11,7 @@ import { readBatch, type Batch } from './batch';
 import { inGroups } from './inGroups';
 import { received } from './receive';
 import { describeResults, type Outcomes } from './results';
+import { storeLeads } from './storeLeads';
 import { WorkingSet } from './workingSet';
 
 async function applyBatch(
@@ -42,15 +42,9 @@ async function applyBatch(
   return outcomes;
 }
 
-async function storeChanges(write: LeadWrite, leads: WorkingSet, batches: Batch[]): Promise<Lead[]> {
+async function storeChanges(write: LeadWrite, leads: WorkingSet): Promise<Lead[]> {
   await restoreUnsubscribes(write, leads.lostUnsubscribes);
-  if (leads.changed.size === 0) return [];
-  const events = new Map(batches.flatMap((batch) => [...batch.events]));
-  const scored = [...leads.changed.values()].map((lead) => {
-    const score = scoreLead(lead.answers, events.get(lead.eventId)?.qualifiers ?? []);
-    return score === lead.score ? lead : { ...lead, score };
-  });
-  const stored = await write.store(await queueFollowUp(write, scored));
+  const stored = await storeLeads(write, [...leads.changed.values()]);
   for (const lead of stored) leads.put(lead);
   await removeUnusedCardImages(write.db, leads.photosGivenUp);
   return stored;
@@ -77,7 +71,7 @@ async function applyTogether(context: ServerContext, write: LeadWrite, batches: 
       wasIssued(context.secretKey, orgId, lostCheckpoint);
     applied.set(batch, await applyBatch(leads, batch, provesRestore, now));
   }
-  const stored = await storeChanges(write, leads, batches);
+  const stored = await storeChanges(write, leads);
   const checkpoint = write.checkpoint() ?? history.checkpoint;
   return batches.map((batch) => {
     const outcomes = applied.get(batch);

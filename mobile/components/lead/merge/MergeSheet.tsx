@@ -91,7 +91,7 @@ export function MergeSheet({ event, duplicate, content, onMerge, onKeepBoth, onC
         )}
         {failure ? <Notice tone="danger" message={failure} /> : null}
         <Row>
-          <ScoreTile live score={scoreLead(merged.answers, event.qualifiers)} />
+          <ScoreTile live score={scoreLead(merged.answers, event)} />
           <Button
             label="Keep both"
             variant="secondary"

@@ -9,6 +9,8 @@ export const profileSchema = z.object({
   organisation: organisationSchema,
   /** Names for "captured by", removed users included. */
   members: z.array(z.object({ id: idSchema, displayName: z.string() })),
+  /** Titles for the form's choice of literature. */
+  literature: z.array(z.object({ id: idSchema, title: z.string() })).default([]),
 });
 export type Profile = z.infer<typeof profileSchema>;
 

@@ -1,7 +1,6 @@
 import { randomUUID } from 'node:crypto';
-import { DEFAULT_PRIMARY_COLOR, normaliseEmail, type Role } from '@lead-capture/core';
+import { DEFAULT_EMAIL_TEMPLATE, DEFAULT_PRIMARY_COLOR, normaliseEmail, type Role } from '@lead-capture/core';
 import type { Db } from '../database/schema';
-import { addDefaultEmailTemplate } from '../settings/emailTemplates';
 
 export async function createOrganisation(db: Db, name: string, createdAt: number): Promise<string> {
   const id = randomUUID();
@@ -9,7 +8,10 @@ export async function createOrganisation(db: Db, name: string, createdAt: number
     .insertInto('organisations')
     .values({ id, name, logoFileId: null, primaryColor: DEFAULT_PRIMARY_COLOR, senderName: name, createdAt })
     .execute();
-  await addDefaultEmailTemplate(db, id, createdAt);
+  await db
+    .insertInto('emailTemplates')
+    .values({ ...DEFAULT_EMAIL_TEMPLATE, id: randomUUID(), orgId: id, createdAt })
+    .execute();
   return id;
 }
 

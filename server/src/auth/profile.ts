@@ -18,6 +18,15 @@ export async function loadOrganisation(db: Db, orgId: string): Promise<Organisat
 const listMembers = (db: Db, orgId: string) =>
   db.selectFrom('users').select(['id', 'displayName']).where('orgId', '=', orgId).orderBy('id').execute();
 
+const listLiteratureTitles = (db: Db, orgId: string) =>
+  db
+    .selectFrom('literature')
+    .select(['id', 'title'])
+    .where('orgId', '=', orgId)
+    .where('removedAt', 'is', null)
+    .orderBy('id')
+    .execute();
+
 export async function loadProfile(db: Db, userId: string): Promise<Profile> {
   const { orgId, removedAt, ...user } = await db
     .selectFrom('users')
@@ -28,5 +37,6 @@ export async function loadProfile(db: Db, userId: string): Promise<Profile> {
     user: { ...user, active: removedAt === null },
     organisation: await loadOrganisation(db, orgId),
     members: removedAt === null ? await listMembers(db, orgId) : [],
+    literature: removedAt === null ? await listLiteratureTitles(db, orgId) : [],
   };
 }

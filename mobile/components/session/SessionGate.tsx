@@ -5,7 +5,7 @@ import { ErrorState } from '@/components/ui/ErrorState';
 import { Screen } from '@/components/ui/Screen';
 import { useExpiryPrompt } from '@/hooks/useExpiryPrompt';
 import { startAutoSync } from '@/services/auto-sync/autoSync';
-import { setBackgroundSync } from '@/services/device/backgroundSync';
+import { setBackgroundSync } from '@/services/auto-sync/backgroundSync';
 import { startSession } from '@/services/session/lifecycle';
 import { refreshQueriesOnChange } from '@/services/session/localQueries';
 import { useSessionStore } from '@/stores/session';

@@ -9,8 +9,7 @@ import {
   type PasskeyAnswer,
   type SetUpRequest,
 } from '@lead-capture/core';
-import type { Credentials } from '@/services/session/savedSession';
-import { api, request } from './client';
+import { api, request, type Destination } from './client';
 
 const postTo = (serverUrl: string, url: string, data: object) => ({
   method: 'POST',
@@ -37,10 +36,10 @@ export const verifyPasskey = (serverUrl: string, body: PasskeyAnswer) =>
 export const setUpServer = (serverUrl: string, body: SetUpRequest) =>
   request(signInReplySchema, postTo(serverUrl, '/auth/set-up', body));
 
-export const fetchProfile = (destination: Credentials) =>
+export const fetchProfile = (destination: Destination) =>
   request(profileSchema, { url: '/session', destination });
 
-export const revokeToken = (destination: Credentials) =>
+export const revokeToken = (destination: Destination) =>
   api.delete('/session', { destination, timeout: 5000 });
 
 export async function fetchLogo(serverUrl: string, path: string): Promise<Blob> {

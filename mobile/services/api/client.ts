@@ -1,12 +1,16 @@
 import { apiErrorSchema, type ApiErrorBody } from '@lead-capture/core';
 import { create, isAxiosError, type AxiosRequestConfig } from 'axios';
-import { endSignIn } from '@/services/session/endSignIn';
 import { useSessionStore } from '@/stores/session';
+
+export interface Destination {
+  serverUrl: string;
+  token?: string;
+}
 
 declare module 'axios' {
   interface AxiosRequestConfig {
     /** Whom the request is for, when that need not be whoever is signed in as it leaves. */
-    destination?: { serverUrl: string; token?: string };
+    destination?: Destination;
   }
 }
 
@@ -19,14 +23,6 @@ api.interceptors.request.use((config) => {
   config.baseURL = config.destination.serverUrl;
   if (config.destination.token) config.headers.Authorization = `Bearer ${config.destination.token}`;
   return config;
-});
-
-api.interceptors.response.use(undefined, async (error: unknown) => {
-  const refusal = refusalOf(error);
-  const token = isAxiosError(error) && error.config?.destination?.token;
-  if (token && refusal?.status === 401)
-    await endSignIn(token, refusal.code === 'removed' ? 'removed' : 'expired');
-  throw error;
 });
 
 /** Something answered in the server's place, such as a Wi-Fi sign-in page, or the reply was cut short. */

@@ -1,8 +1,10 @@
+import { isAxiosError } from 'axios';
+import { refusalOf } from '@/services/api/client';
 import { useSessionStore } from '@/stores/session';
 import { saved, type Credentials } from './savedSession';
 
-/** Records a 401. The account stays, so that what it captured can still be kept or handed over. */
-export async function endSignIn(token: string, ended: NonNullable<Credentials['ended']>): Promise<void> {
+/** The account stays, so that what it captured can still be kept or handed over. */
+async function endSignIn(token: string, ended: NonNullable<Credentials['ended']>): Promise<void> {
   const { account, signInShown } = useSessionStore.getState();
   if (account?.credentials.token !== token) return;
   // A removed user whose token then expires is still removed.
@@ -13,4 +15,13 @@ export async function endSignIn(token: string, ended: NonNullable<Credentials['e
     signInShown: signInShown || ended === 'removed',
   });
   await saved.credentials.write(credentials);
+}
+
+/** Sees each failed request before its caller does, and records a 401. */
+export async function endSignInIfRefused(error: unknown): Promise<never> {
+  const refusal = refusalOf(error);
+  const token = isAxiosError(error) && error.config?.destination?.token;
+  if (token && refusal?.status === 401)
+    await endSignIn(token, refusal.code === 'removed' ? 'removed' : 'expired');
+  throw error;
 }

@@ -1,16 +1,19 @@
 import type { SignInReply } from '@lead-capture/core';
 import { revokeToken } from '@/services/api/auth';
-import { errorMessage } from '@/services/api/client';
+import { api, errorMessage } from '@/services/api/client';
 import { queryClient } from '@/services/api/queryClient';
 import type { LocalStore } from '@/services/database';
 import { claimDatabases } from '@/services/device/databaseAccess';
 import { serverPolicy } from '@/services/device/server';
 import { useSessionStore, type Account } from '@/stores/session';
 import { closeAccountDatabase, openAccountDatabase, requireRoomFor } from './accountDatabase';
-import { inTurn } from './inTurn';
+import { changeSession } from './changeSession';
+import { endSignInIfRefused } from './endSignIn';
 import { saved, type Credentials } from './savedSession';
 
 const { getState, setState } = useSessionStore;
+
+api.interceptors.response.use(undefined, endSignInIfRefused);
 
 async function restoreAccount() {
   const [credentials, profile] = [await saved.credentials.read(), await saved.profile.read()];
@@ -26,7 +29,7 @@ async function restoreAccount() {
 
 /** Restores the last sign-in, with no network. The app and the background task may both ask for it. */
 export const startSession = () =>
-  inTurn(async () => {
+  changeSession(async () => {
     if (getState().phase === 'ready') return;
     try {
       await claimDatabases(() => setState({ phase: 'otherTab' }));
@@ -58,7 +61,7 @@ async function leave(account: Account): Promise<void> {
 }
 
 export const completeSignIn = (serverUrl: string, { token, ...profile }: SignInReply) =>
-  inTurn(async () => {
+  changeSession(async () => {
     const { id: userId, active } = profile.user;
     const credentials: Credentials = { serverUrl, userId, token, ended: active ? undefined : 'removed' };
     const previous = getState().account;
@@ -77,14 +80,14 @@ export const completeSignIn = (serverUrl: string, { token, ...profile }: SignInR
   });
 
 export const signOut = () =>
-  inTurn(async () => {
+  changeSession(async () => {
     const { account } = getState();
     if (account) await leave(account);
   });
 
 /** Once a removed user's captures have gone as far as they can, all else leaves the device. */
 export const leaveAfterRemoval = (store: LocalStore) =>
-  inTurn(async () => {
+  changeSession(async () => {
     const { account } = getState();
     if (account?.store === store) await leave(account);
   });

@@ -2,14 +2,14 @@ import type { Profile } from '@lead-capture/core';
 import { fetchLogo, fetchProfile } from '@/services/api/auth';
 import { toDataUri } from '@/services/device/dataUri';
 import { useSessionStore, type Account } from '@/stores/session';
-import { inTurn } from './inTurn';
+import { changeSession } from './changeSession';
 import { saved, type Credentials } from './savedSession';
 
 const { getState, setState } = useSessionStore;
 
 /** Drops a reply that arrives after its user has left. */
 const ifStillSignedIn = ({ token }: Credentials, apply: (account: Account) => Promise<void>) =>
-  inTurn(async () => {
+  changeSession(async () => {
     const { account } = getState();
     if (account?.credentials.token === token) await apply(account);
   });

@@ -52,7 +52,7 @@ function launch() {
   return {
     ...require('@/services/session/lifecycle'),
     ...require('@/services/auto-sync/autoSync'),
-    ...require('@/services/device/backgroundSync'),
+    ...require('@/services/auto-sync/backgroundSync'),
     account,
     queue: () => account().store.all('SELECT state, attempts FROM queue'),
     comeToForeground: () => AppState.addEventListener.mock.calls.at(-1)[1]('active'),

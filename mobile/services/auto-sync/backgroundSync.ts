@@ -1,7 +1,7 @@
 import { BackgroundTaskResult, registerTaskAsync, unregisterTaskAsync } from 'expo-background-task';
 import { defineTask } from 'expo-task-manager';
-import { startAutoSync, syncNow } from '@/services/auto-sync/autoSync';
 import { startSession } from '@/services/session/lifecycle';
+import { startAutoSync, syncNow } from './autoSync';
 
 const TASK = 'sync-leads';
 

@@ -19,7 +19,8 @@ const PROBLEMS: [RegExp, string][] = [
     'This device has no passkey for this server. Sign in with a code, then add one in Settings.',
   ],
   [/InvalidStateError/, 'This device already has a passkey for your account.'],
-  [/BIOMETRIC/, 'Set up a screen lock on this device to use passkeys.'],
+  // Only iOS says this, and there a passcode alone is not enough.
+  [/BIOMETRIC/, 'Passkeys need Face ID or Touch ID. Set one up in the Settings app, or use a code instead.'],
   [
     /NOT_CONFIGURED|NotConfigured|SecurityError/,
     'Passkeys do not work with this app at this address. Use a code instead.',

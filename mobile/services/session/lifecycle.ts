@@ -4,6 +4,7 @@ import { api, errorMessage } from '@/services/api/client';
 import { queryClient } from '@/services/api/queryClient';
 import type { LocalStore } from '@/services/database';
 import { claimDatabases } from '@/services/device/databaseAccess';
+import { removeCachedFiles } from '@/services/device/fileAccess';
 import { serverPolicy } from '@/services/device/server';
 import { useSessionStore, type Account } from '@/stores/session';
 import { closeAccountDatabase, openAccountDatabase, requireRoomFor } from './accountDatabase';
@@ -57,6 +58,7 @@ async function leave(account: Account): Promise<void> {
     setState({ account: null, logoUri: null, signInShown: false });
     queryClient.clear();
     discardToken(account.credentials);
+    removeCachedFiles();
   }
 }
 

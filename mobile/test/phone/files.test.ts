@@ -1,25 +1,15 @@
 import { getDocumentAsync } from 'expo-document-picker';
 import { shareAsync } from 'expo-sharing';
+import convertRequestBody from 'react-native/Libraries/Network/convertRequestBody';
+import { api } from '@/services/api/client';
+import { uploadOf } from '@/services/api/upload';
 import { pickFile, shareFile } from '@/services/device/files';
-
-const mockDisk = new Map();
 
 jest.mock('expo-document-picker', () => ({ getDocumentAsync: jest.fn() }));
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
-jest.mock('expo-file-system', () => {
-  class Entry {
-    constructor(...parts) {
-      this.uri = parts.map((part) => part.uri ?? part).join('/');
-    }
-    create({ overwrite, idempotent }) {
-      if (mockDisk.has(this.uri) && !overwrite && !idempotent) throw new Error('It already exists.');
-      mockDisk.set(this.uri, null);
-    }
-    write = (bytes) => void mockDisk.set(this.uri, bytes);
-    bytes = async () => mockDisk.get(this.uri);
-  }
-  return { File: Entry, Directory: Entry, Paths: { cache: new Entry('file:///cache') } };
-});
+jest.mock('expo-file-system', () => jest.requireActual('./support/nativeDisk').fileSystemModule(new Map()));
+
+const { disk } = jest.requireMock('expo-file-system');
 
 const PDFS = { mimeTypes: ['application/pdf'], maxBytes: 1024 * 1024 };
 const picked = (size) => ({
@@ -35,16 +25,22 @@ const picked = (size) => ({
   ],
 });
 
-test('a picked file is read, unless it is too large or the user cancels', async () => {
-  const bytes = Uint8Array.of(1, 2, 3);
-  mockDisk.set('file:///cache/DocumentPicker/1.pdf', bytes);
+test('a picked file reaches the network layer as its address on disk', async () => {
+  jest.mocked(getDocumentAsync).mockResolvedValueOnce(picked(3));
+  const { name, body } = await pickFile(PDFS);
+  const adapter = async (config) => ({ status: 200, data: convertRequestBody(config.data), config });
+
+  const { data, config } = await api.request({ method: 'PUT', url: '/file', adapter, ...uploadOf(body) });
+  expect([name, data]).toEqual(['Prices.pdf', { uri: 'file:///cache/DocumentPicker/1.pdf' }]);
+  expect(config.headers['Content-Type']).toBe('application/octet-stream');
+});
+
+test('a file that is too large is refused, and cancelling is no error', async () => {
   jest
     .mocked(getDocumentAsync)
-    .mockResolvedValueOnce(picked(3))
     .mockResolvedValueOnce(picked(PDFS.maxBytes + 1))
     .mockResolvedValueOnce({ canceled: true, assets: null });
 
-  expect(await pickFile(PDFS)).toEqual({ name: 'Prices.pdf', mimeType: 'application/pdf', bytes });
   await expect(pickFile(PDFS)).rejects.toThrow('Prices.pdf is over the limit of 1 MB.');
   expect(await pickFile(PDFS)).toBeNull();
 });
@@ -55,5 +51,5 @@ test('a shared file replaces the last of its name, which cannot lead out of its 
 
   const uri = 'file:///cache/shared/..-Expo 1-2.xlsx';
   expect(shareAsync).toHaveBeenLastCalledWith(uri, expect.objectContaining({ mimeType: 'a/b' }));
-  expect(mockDisk.get(uri)).toEqual(Uint8Array.of(2));
+  expect(disk.get(uri)).toEqual(Uint8Array.of(2));
 });

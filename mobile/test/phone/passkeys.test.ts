@@ -51,6 +51,11 @@ it('says when the app is not associated with the server', async () => {
   );
 });
 
+it('asks for Face ID or Touch ID where iOS finds neither', async () => {
+  reject('ERR_BIOMETRIC', 'Biometrics must be enabled');
+  await expect(signWithPasskey(OPTIONS)).rejects.toThrow('Passkeys need Face ID or Touch ID');
+});
+
 it('points to the code for any other failure', async () => {
   rejectAs('ERR_PASSKEY_REQUEST_FAILED', 'Interrupted');
   await expect(signWithPasskey(OPTIONS)).rejects.toThrow('Use a code instead');

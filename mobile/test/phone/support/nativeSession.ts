@@ -1,6 +1,7 @@
 /** Stands in for the native modules under the session. Its state outlives `jest.resetModules`, as a disk would. */
 import { createHash, randomUUID } from 'node:crypto';
 import Sqlite from 'better-sqlite3';
+import { fileSystemModule, type Disk } from './nativeDisk';
 
 export const WIFI = { type: 'WIFI', isConnected: true, isInternetReachable: true };
 export const NO_NETWORK = { type: 'NONE', isConnected: false, isInternetReachable: false };
@@ -11,6 +12,7 @@ export function newPhone() {
     preferences: new Map<string, string>(),
     databases: new Map<string, Sqlite.Database>(),
     openDatabases: new Set<string>(),
+    files: new Map() as Disk,
     network: WIFI,
     onNetwork: (_state: typeof WIFI) => {},
     tasks: new Map<string, () => Promise<number>>(),
@@ -65,6 +67,7 @@ function sqliteModule({ databases, openDatabases }: Phone) {
 
 export function mockNativeSession(phone: Phone) {
   jest.doMock('expo-sqlite', () => sqliteModule(phone));
+  jest.doMock('expo-file-system', () => fileSystemModule(phone.files));
   jest.doMock('expo-sqlite/kv-store', () => ({
     getItem: async (key: string) => phone.preferences.get(key) ?? null,
     setItem: async (key: string, value: string) => void phone.preferences.set(key, value),

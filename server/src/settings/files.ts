@@ -1,11 +1,18 @@
 import { randomUUID } from 'node:crypto';
+import { Readable } from 'node:stream';
+import { setImmediate } from 'node:timers/promises';
 import type { FastifyInstance, FastifyReply } from 'fastify';
 import { fileTypeFromBuffer } from 'file-type';
+import pLimit from 'p-limit';
+import parseRange from 'range-parser';
 import { z } from 'zod';
-import type { Db } from '../database/schema';
+import type { Db, Tables } from '../database/schema';
 import { notFound, Refusal } from '../http/errors';
 
-export interface Upload {
+/** Stored files are cut at multiples of this, so changing it needs a migration. */
+const PART_BYTES = 128 * 1024;
+
+interface Upload {
   contentType: string;
   bytes: Buffer;
 }
@@ -28,26 +35,64 @@ export async function checkUpload(bytes: Buffer, allowedTypes: string[], refusal
   return { contentType, bytes };
 }
 
-export async function storeFile(db: Db, orgId: string, upload: Upload): Promise<string> {
+export async function storeFile(db: Db, orgId: string, { contentType, bytes }: Upload): Promise<string> {
   const id = randomUUID();
-  await db
-    .insertInto('files')
-    .values({ id, orgId, ...upload })
-    .execute();
+  await db.insertInto('files').values({ id, orgId, contentType, size: bytes.length }).execute();
+  for (let start = 0; start < bytes.length; start += PART_BYTES) {
+    const part = { fileId: id, start, bytes: bytes.subarray(start, start + PART_BYTES) };
+    await db.insertInto('fileParts').values(part).execute();
+  }
   return id;
+}
+
+// However many read a brochure, most database connections stay free for leads.
+const inReadersTurn = pLimit(2);
+
+async function* readBytes(db: Db, fileId: string, { start, end }: parseRange.Range) {
+  for (let at = start - (start % PART_BYTES); at <= end; at += PART_BYTES) {
+    const part = db
+      .selectFrom('fileParts')
+      .select('bytes')
+      .where('fileId', '=', fileId)
+      .where('start', '=', at);
+    const { bytes } = await inReadersTurn(async () => {
+      // SQLite's queries never yield to other requests.
+      await setImmediate();
+      return part.executeTakeFirstOrThrow();
+    });
+    yield bytes.subarray(Math.max(0, start - at), end + 1 - at);
+  }
+}
+
+/** The one range that is asked for, if it is of this very file. */
+function askedRange(reply: FastifyReply, size: number): parseRange.Range | undefined {
+  const { range, 'if-range': ofVersion } = reply.request.headers;
+  if (!range || (ofVersion && ofVersion !== reply.getHeader('etag'))) return undefined;
+  const ranges = parseRange(size, range, { combine: true });
+  if (ranges === -1) {
+    reply.header('content-range', `bytes */${size}`);
+    throw new Refusal(416, 'invalid', 'That range lies outside the file.');
+  }
+  return ranges !== -2 && ranges.type === 'bytes' && ranges.length === 1 ? ranges[0] : undefined;
 }
 
 // Browsers show a PDF in a styled page of their own that embeds it.
 const FILE_POLICY =
   "default-src 'none'; object-src 'self'; style-src 'unsafe-inline'; frame-ancestors 'none'";
 
-/** Sends a file so that a browser can show it but runs nothing in it. */
-export function sendUpload(reply: FastifyReply, { contentType, bytes }: Upload) {
+/** Sends a file, or a range of it, so that a browser can show it but runs nothing in it. */
+export function sendFile(db: Db, reply: FastifyReply, { id, contentType, size }: Tables['files']) {
+  const range = askedRange(reply.header('etag', `"${id}"`), size);
+  const { start, end } = range ?? { start: 0, end: size - 1 };
+  if (range) reply.code(206).header('content-range', `bytes ${start}-${end}/${size}`);
+  const parts = reply.request.method === 'HEAD' ? [] : readBytes(db, id, { start, end });
   return reply
+    .header('accept-ranges', 'bytes')
+    .header('content-length', end + 1 - start)
     .header('x-content-type-options', 'nosniff')
     .header('content-security-policy', FILE_POLICY)
     .type(contentType)
-    .send(bytes);
+    .send(Readable.from(parts, { objectMode: false }));
 }
 
 /** RFC 6266: a plain name for old clients, then the real one. */
@@ -67,5 +112,5 @@ export async function sendPdf(
   const file = await db.selectFrom('files').selectAll().where('id', '=', item.fileId).executeTakeFirst();
   if (!file) throw notFound('file');
   reply.header('content-disposition', contentDisposition(download, `${item.title}.pdf`));
-  return sendUpload(reply.header('cache-control', 'private, no-store'), file);
+  return sendFile(db, reply.header('cache-control', 'private, no-store'), file);
 }

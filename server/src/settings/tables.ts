@@ -1,6 +1,8 @@
 export interface SettingsTables {
   /** Logos and PDFs. */
-  files: { id: string; orgId: string; contentType: string; bytes: Buffer };
+  files: { id: string; orgId: string; contentType: string; size: number };
+  /** In parts, so that a slow reader holds one part in memory and not the file. */
+  fileParts: { fileId: string; start: number; bytes: Buffer };
   /** A PDF has `fileId`; a link has `url`. Removed items stay, since sent emails link to them. */
   literature: {
     id: string;

@@ -36,6 +36,7 @@ export async function startCommand(args: string[], settings: Settings, program =
   const [, url = ''] = await printed(/running at (\S+)\n/);
   return {
     url,
+    pid: child.pid,
     printed,
     stop(signal: NodeJS.Signals = 'SIGTERM') {
       child.kill(signal);

@@ -9,6 +9,7 @@ export * from './event';
 export * from './follow-up';
 export * from './lead';
 export * from './reports';
+export * from './restoreNotice';
 export * from './schemas';
 export * from './settings';
 export * from './sync';

@@ -7,16 +7,18 @@ import type { ServerContext } from './context';
 import { eventRoutes } from './events/routes';
 import { followUpRoutes } from './follow-up/routes';
 import { notFound, replyWithError } from './http/errors';
-import { healthRoutes } from './http/health';
+import { reportHealth } from './http/health';
+import { limitJsonBodies } from './http/jsonBodies';
 import { describeApi } from './http/openApi';
 import { addSecurityHeaders, limitRequestRate } from './http/protections';
 import { reportRoutes } from './reports/routes';
+import { beat } from './restore/heartbeat';
+import { restoreRoutes } from './restore/routes';
 import { settingsRoutes } from './settings/routes';
 import { syncRoutes } from './sync/routes';
 import { webRoutes } from './web/routes';
 
 const FEATURES = [
-  healthRoutes,
   authRoutes,
   settingsRoutes,
   eventRoutes,
@@ -24,6 +26,7 @@ const FEATURES = [
   attendeeRoutes,
   followUpRoutes,
   reportRoutes,
+  restoreRoutes,
 ];
 
 export interface AppOptions {
@@ -43,6 +46,8 @@ export function buildApp(
     trustProxy: context.config.trustedProxies,
     // Long enough for the largest upload on a slow link.
     requestTimeout: 10 * 60_000,
+    // Lets go of a reader that has gone without a word.
+    connectionTimeout: 5 * 60_000,
   });
   app.setValidatorCompiler(validatorCompiler);
   app.setSerializerCompiler(serializerCompiler);
@@ -53,7 +58,9 @@ export function buildApp(
   addSecurityHeaders(app);
   guardRoutes(app, context);
   limitRequestRate(app);
+  limitJsonBodies(app);
   describeApi(app);
+  reportHealth(app, context, () => beat(context));
   for (const routes of FEATURES) app.register(routes, { context });
   if (webDirectory) app.register(webRoutes, { directory: webDirectory });
   return app;

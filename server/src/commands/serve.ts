@@ -5,6 +5,7 @@ import type { ServerContext } from '../context';
 import { openDatabase } from '../database/open';
 import { createDataDirectory, loadSecretKey, sqliteFile } from '../dataDirectory';
 import { realFollowUpServices } from '../follow-up/services';
+import { finishRestore } from '../restore/finishRestore';
 import { attempt } from './failure';
 import { listenUntilStopped } from './listen';
 
@@ -22,6 +23,7 @@ export async function serve(config: Config, options: AppOptions): Promise<void> 
     announce: console.log,
     ...realFollowUpServices(config),
   };
+  await attempt('finish restoring the backup', () => finishRestore(context));
   await listenUntilStopped(buildApp(context, options), context, async (address) => {
     console.log(`Lead Capture is running at ${config.publicUrl ?? address}`);
     console.log(`Data is kept in ${config.databaseUrl ? 'PostgreSQL' : config.dataDir}.`);

@@ -12,6 +12,8 @@ import * as sync from './migrations/010-sync';
 import * as attendeeKeys from './migrations/011-attendee-keys';
 import * as carefulFollowUp from './migrations/012-careful-follow-up';
 import * as team from './migrations/013-team';
+import * as fileParts from './migrations/014-file-parts';
+import * as restores from './migrations/015-restores';
 import type { Db } from './schema';
 
 // A released migration never changes: add a new one.
@@ -29,6 +31,8 @@ const MIGRATIONS = {
   '011-attendee-keys': attendeeKeys,
   '012-careful-follow-up': carefulFollowUp,
   '013-team': team,
+  '014-file-parts': fileParts,
+  '015-restores': restores,
 };
 
 async function refuseNewerDatabase(db: Db): Promise<void> {

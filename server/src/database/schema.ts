@@ -4,10 +4,12 @@ import type { AccountTables } from '../auth/tables';
 import type { EventTables } from '../events/tables';
 import type { FollowUpTables } from '../follow-up/tables';
 import type { LeadTables } from '../leads/tables';
+import type { RestoreTables } from '../restore/tables';
 import type { SettingsTables } from '../settings/tables';
 
 export type Tables = AccountTables &
   SettingsTables &
+  RestoreTables &
   EventTables &
   LeadTables &
   AttendeeTables &

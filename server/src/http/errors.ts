@@ -16,6 +16,14 @@ export const badRequest = (message: string) => new Refusal(400, 'invalid', messa
 export const forbidden = (message: string) => new Refusal(403, 'forbidden', message);
 export const notFound = (what: string) => new Refusal(404, 'not_found', `That ${what} does not exist.`);
 
+// SQLite reports a quota as a failed write. 53100 is PostgreSQL's disk_full.
+const DISK_FULL_CODES = ['SQLITE_FULL', 'SQLITE_IOERR_WRITE', 'SQLITE_IOERR_SHMSIZE', '53100'];
+export const isDiskFull = (error: { code?: string }) => DISK_FULL_CODES.includes(error.code ?? '');
+export const DISK_FULL: ApiErrorBody = {
+  code: 'disk_full',
+  message: "The server's disk is full, so it cannot save. Tell whoever runs it.",
+};
+
 function describe(error: FastifyError, request: FastifyRequest): ApiErrorBody {
   if (error instanceof Refusal) return { code: error.code, message: error.message };
   const [problem] = error.validation ?? [];
@@ -38,5 +46,6 @@ export function replyWithError(error: FastifyError, request: FastifyRequest, rep
     { route: request.routeOptions.url, code: error.code, stack: error.stack },
     'request failed',
   );
+  if (isDiskFull(error)) return reply.code(507).send(DISK_FULL);
   return reply.code(500).send({ code: 'server_error', message: 'The server had a problem. Try again.' });
 }

@@ -1,8 +1,10 @@
-import { anyone, at, members, newAddress, row, sending, type Row } from '../row';
+import { admins, anyone, at, members, newAddress, row, sending, type Row } from '../row';
 
 export const SERVER_ROWS: Record<string, Row> = {
   'GET /health': row(anyone()),
   'GET /openapi.json': row(anyone()),
+  'GET /restore-notice': row(admins()),
+  'DELETE /restore-notice': row(admins()),
   'GET /.well-known/apple-app-site-association': row(anyone()),
   'GET /.well-known/assetlinks.json': row(anyone()),
   'GET /auth/server': row(anyone()),

@@ -1,0 +1,59 @@
+import { execFileSync } from 'node:child_process';
+import { copyFileSync } from 'node:fs';
+import { join } from 'node:path';
+import { setTimeout as sleep } from 'node:timers/promises';
+import { expect, onTestFinished, test } from 'vitest';
+import { startSession } from '../../src/auth/sessions';
+import { runCommand } from '../support/command';
+import { emptyInstallation, installationInUse } from '../support/installation';
+import { pushBody } from '../support/pushing';
+import { aLead } from '../support/seed';
+import { createTestServer } from '../support/testServer';
+
+/** As the manual says. */
+async function restore(backup: string) {
+  const target = await emptyInstallation();
+  if (target.settings.DATABASE_URL)
+    execFileSync('pg_restore', ['--no-owner', '--dbname', target.location, backup]);
+  else copyFileSync(backup, target.location);
+  return target;
+}
+
+test('a backup taken while leads arrive restores, and nothing that came after it is undone in silence', async () => {
+  const { start, settings, team, event, aPush } = await installationInUse();
+  const startedAt = Date.now();
+  const running = await start();
+  const lead = aLead({
+    eventId: event.id,
+    capturedBy: team.staff.id,
+    email: 'lena@fabrikam.example',
+    consentEmail: true,
+  });
+  await running.call(team.staff, 'POST', '/sync/push', pushBody([lead]));
+  const backup = join(settings.DATA_DIR, 'backup');
+  let result;
+  void runCommand(['backup', backup], settings).then((ended) => (result = ended));
+  while (!result) await Promise.all([running.call(team.staff, 'POST', '/sync/push', aPush()), sleep(50)]);
+  expect(result.code).toBe(0);
+  const removedAt = Date.now();
+  expect((await running.call(team.admin, 'DELETE', `/users/${team.staff.id}`)).ok).toBe(true);
+  expect((await running.stop()).output).not.toContain('restored');
+  expect((await runCommand(['backup', backup], settings)).output).toContain('already exists');
+
+  const target = await restore(backup);
+  const restored = await target.start();
+
+  expect((await restored.call(team.staff, 'GET', '/sync/pull')).status).toBe(401);
+  const inside = await createTestServer({ location: target.location });
+  onTestFinished(inside.close);
+  const admin = { token: await startSession(inside.context, team.admin.id) };
+  const { leads } = await (await restored.call(admin, 'POST', '/export', { eventId: event.id })).json();
+  expect(leads).toContainEqual(expect.objectContaining({ id: lead.id, lastName: lead.lastName }));
+  const { backupAt } = await (await restored.call(admin, 'GET', '/restore-notice')).json();
+  expect(startedAt <= backupAt && backupAt <= removedAt).toBe(true);
+  await restored.call(admin, 'DELETE', '/restore-notice');
+  expect((await restored.stop()).output).toContain('restored from a backup');
+
+  const restarted = await target.start();
+  expect(await (await restarted.call(admin, 'GET', '/restore-notice')).json()).toEqual({ backupAt: null });
+}, 120_000);

@@ -1,5 +1,5 @@
 import Sqlite from 'better-sqlite3';
-import { SqliteAdapter, SqliteDialect } from 'kysely';
+import { SqliteAdapter, SqliteDialect, SqliteDriver } from 'kysely';
 import { reusingStatements } from './reusingStatements';
 
 /** SQLite can roll back schema changes, though Kysely assumes not. So an interrupted migration leaves nothing. */
@@ -29,7 +29,15 @@ export function sqliteDialect(file: string) {
   database.pragma('secure_delete = ON');
   // Bulk writes would otherwise spill their undo journal to disk.
   database.pragma('temp_store = MEMORY');
-  return Object.assign(new SqliteDialect({ database: reusingStatements(database) }), {
+  const config = { database: reusingStatements(database) };
+  const driver = Object.assign(new SqliteDriver(config), {
+    // On a full disk SQLite has rolled back already, and a second try would hide that error behind its own.
+    async rollbackTransaction() {
+      if (database.inTransaction) database.exec('rollback');
+    },
+  });
+  return Object.assign(new SqliteDialect(config), {
     createAdapter: () => new TransactionalAdapter(),
+    createDriver: () => driver,
   });
 }

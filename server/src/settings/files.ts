@@ -115,4 +115,5 @@ export async function sendPdf(
   return sendFile(db, reply.header('cache-control', 'private, no-store'), file);
 }
 
-export const sendUpload = (reply: FastifyReply, { contentType, bytes }: Upload) => reply.type(contentType).send(bytes);
+export const sendUpload = (reply: FastifyReply, { contentType, bytes }: Upload) =>
+  reply.type(contentType).send(bytes);

@@ -1,7 +1,7 @@
 import type { Branding } from '@lead-capture/core';
 import { useMutation } from '@tanstack/react-query';
 import { removeLogo, saveBranding, uploadLogo } from '@/services/api/branding';
-import { readBytes } from '@/services/device/files';
+import { toFileBody } from '@/services/device/files';
 import { refreshProfile } from '@/services/session/profile';
 
 /** A file to upload, null for no logo, or undefined for the present one. */
@@ -10,7 +10,7 @@ export type LogoChoice = string | null | undefined;
 export const useSaveBranding = () =>
   useMutation({
     async mutationFn({ branding, logo }: { branding: Branding; logo: LogoChoice }) {
-      if (logo) await uploadLogo(await readBytes(logo));
+      if (logo) await uploadLogo(await toFileBody(logo));
       if (logo === null) await removeLogo();
       await saveBranding(branding);
       await refreshProfile();

@@ -172,14 +172,30 @@ describe('search', () => {
     lastName: 'O’Brien',
     company: 'Groß & Søn',
     phone: '+442079460958',
+    notes: 'Retrofit, as in order 4500-1234',
+    answers: { products: ['Pumps', 'Valves'] },
   });
 
-  it.each(['zoe', "O'BRIEN zo", 'gross son', '7946 0958', '+44 (0)20 7946'])(
-    'finds a lead by %s',
-    (query) => {
-      expect(searchTerms(query).filter((term) => !text.includes(term))).toEqual([]);
-    },
-  );
+  const finds = (query: string, within = text) =>
+    searchTerms(query).every((spellings) => spellings.some((spelling) => within.includes(spelling)));
+
+  it.each([
+    'zoe',
+    "O'BRIEN zo",
+    'O’Brien, Zoë',
+    'gross son',
+    '7946 0958',
+    '020 7946 0958',
+    '0044 20 7946 0958',
+    '+44 (0)20 7946',
+    'retrofit valves',
+    '4500-1234',
+  ])('finds a lead by %s', (query) => expect(finds(query)).toBe(true));
+
+  it('finds a national number by its international form, and no other number', () => {
+    expect(finds('+44 20 7946 0958', '02079460958')).toBe(true);
+    expect(finds('020 7946 0959')).toBe(false);
+  });
 
   it('folds Greek capitals and a final sigma alike', () => {
     expect(foldText('ΝΙΚΟΣ')).toBe(foldText('Νίκοσ'));

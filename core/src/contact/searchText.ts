@@ -4,15 +4,23 @@ import { normalisePhone } from './phone';
 
 const SEARCHED_FIELDS = CONTACT_FIELDS.filter((field) => field !== 'website');
 const MAX_TERMS = 8;
+/** The end of a number is the same however it is dialled: with a country code, a trunk prefix or neither. */
+const SHARED_DIGITS = 8;
 
 /** What the lead list's search looks through. */
-export function searchText(contact: Contact): string {
-  return foldText(SEARCHED_FIELDS.map((field) => contact[field]).join(' '));
+export function searchText(lead: Contact & { notes?: string; answers?: Record<string, string[]> }): string {
+  const answers = Object.values(lead.answers ?? {}).flat();
+  const parts = [...SEARCHED_FIELDS.map((field) => lead[field]), lead.notes, ...answers];
+  return foldText(parts.filter(Boolean).join(' '));
 }
 
-/** A lead is found when its search text holds every term. A phone number is one term, however it is spaced. */
-export function searchTerms(query: string): string[] {
+/** Each term with its spellings. A lead is found when its search text holds a spelling of every term. */
+export function searchTerms(query: string): string[][] {
   const folded = foldText(query);
-  const terms = /^\+?[\d ().-]{6,}$/.test(folded) ? [normalisePhone(folded)] : folded.split(' ');
-  return terms.filter(Boolean).slice(0, MAX_TERMS);
+  if (/^\(?\+?[\d ()./-]{6,}$/.test(folded)) {
+    const digits = normalisePhone(folded).replace(/^\+|^00?/, '');
+    return [[digits.slice(-SHARED_DIGITS), folded].filter(Boolean)];
+  }
+  const words = folded.split(/[ ,;"“”<>]/).filter(Boolean);
+  return words.slice(0, MAX_TERMS).map((word) => [word]);
 }

@@ -39,7 +39,10 @@ export async function listLeads(
     ['score <= ?', filter.maxScore],
     ['emailStatus = ?', filter.emailStatus],
     ['crmStatus = ?', filter.crmStatus],
-    ...searchTerms(filter.search ?? '').map((term): [string, string] => ['instr(searchText, ?)', term]),
+    ...searchTerms(filter.search ?? '').map(([term]): [string, string | undefined] => [
+      'instr(searchText, ?)',
+      term,
+    ]),
   ];
   const applied = tests.filter((test): test is [string, SqlValue] => test[1] !== undefined);
   const rows = await db.all<LeadRow & { hasDuplicate: number }>(

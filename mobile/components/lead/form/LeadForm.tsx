@@ -112,7 +112,7 @@ export function LeadForm({
             </Notice>
           )}
           <FormFooter
-            score={hasQuestions ? scoreLead(values.answers, event.qualifiers) : undefined}
+            score={hasQuestions ? scoreLead(values.answers, event) : undefined}
             onSave={() => form.save('back')}
             onSaveAndNext={offersNext ? () => form.save('next') : undefined}
           />

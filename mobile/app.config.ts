@@ -3,6 +3,8 @@ import 'tsx/cjs';
 import type { ExpoConfig } from 'expo/config';
 import manifest from '../package.json';
 import { readBuildSettings } from './config/buildSettings';
+import { withMlKitTextType } from './config/withMlKitTextType';
+import { withoutDatabaseBackup } from './config/withoutDatabaseBackup';
 import { withReleaseSigning } from './config/withReleaseSigning';
 
 const settings = readBuildSettings(process.env);
@@ -67,10 +69,12 @@ const config: ExpoConfig = {
         dark: { image: './assets/splash-icon.png', backgroundColor: '#0F1412' },
       },
     ],
+    // Built with Xcode 27, an app without a scene manifest crashes at launch.
+    ['expo-build-properties', { ios: { enableSceneSupport: true } }],
     'expo-background-task',
     'expo-sqlite',
     '@react-native-community/datetimepicker',
   ],
 };
 
-export default withReleaseSigning(config);
+export default withMlKitTextType(withoutDatabaseBackup(withReleaseSigning(config)));

@@ -1,6 +1,6 @@
 import { BottomSheetFlatList } from '@gorhom/bottom-sheet';
 import { foldText } from '@lead-capture/core';
-import { useState } from 'react';
+import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { makeStyles } from '@/hooks/useTheme';
 import { ChoiceRow } from './ChoiceRow';
@@ -26,8 +26,6 @@ const MOST_WITHOUT_SEARCH = 12;
 
 /** Open for as long as it is mounted. A long list gets a search box, with the current choice first. */
 export function PickerSheet<Value>({ title, options, value, onChange, onClose }: PickerSheetProps<Value>) {
-  const styles = useStyles();
-  const [search, setSearch] = useState('');
   const row = (option: PickerOption<Value>) => (
     <ChoiceRow
       key={String(option.value)}
@@ -51,22 +49,37 @@ export function PickerSheet<Value>({ title, options, value, onChange, onClose }:
     );
   }
 
-  const wanted = foldText(search);
-  const matches = options
-    .filter(({ label, description = '' }) => foldText(`${label} ${description}`).includes(wanted))
-    .sort((a, b) => Number(b.value === value) - Number(a.value === value));
+  const chosenFirst = [...options].sort((a, b) => Number(b.value === value) - Number(a.value === value));
   return (
     <Sheet visible tall title={title} onClose={onClose}>
+      <SearchedOptions options={chosenFirst} row={row} />
+    </Sheet>
+  );
+}
+
+interface SearchedOptionsProps<Value> {
+  options: PickerOption<Value>[];
+  row: (option: PickerOption<Value>) => ReactElement;
+}
+
+function SearchedOptions<Value>({ options, row }: SearchedOptionsProps<Value>) {
+  const styles = useStyles();
+  const [search, setSearch] = useState('');
+  const wanted = foldText(search);
+  return (
+    <>
       <SearchBar label="Search" value={search} onChangeText={setSearch} style={styles.search} />
       <BottomSheetFlatList
-        data={matches}
+        data={options.filter(({ label, description = '' }) =>
+          foldText(`${label} ${description}`).includes(wanted),
+        )}
         keyExtractor={(option: PickerOption<Value>) => String(option.value)}
         renderItem={({ item }: { item: PickerOption<Value> }) => row(item)}
         ListEmptyComponent={<Text tone="secondary">Nothing matches. Try fewer letters.</Text>}
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={styles.list}
       />
-    </Sheet>
+    </>
   );
 }
 

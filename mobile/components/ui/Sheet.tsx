@@ -5,7 +5,6 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { makeStyles } from '@/hooks/useTheme';
-import { ConfirmHost } from './confirm';
 import { IconButton } from './IconButton';
 import { Overlay } from './Overlay';
 import { Text } from './Text';
@@ -74,7 +73,6 @@ export function Sheet({ visible, title, onClose, footer, tall, children }: Props
             </TitleContext>
           </View>
         </KeyboardAvoidingView>
-        <ConfirmHost />
         <ToastHost />
       </GestureHandlerRootView>
     </Overlay>

@@ -1,5 +1,4 @@
-import { useEffect, useId } from 'react';
-import { View } from 'react-native';
+import { Keyboard, View } from 'react-native';
 import { create } from 'zustand';
 import { makeStyles } from '@/hooks/useTheme';
 import { Button } from './Button';
@@ -13,15 +12,13 @@ interface Question {
   destructive?: boolean;
 }
 
-const useQuestions = create<{ hosts: string[]; open?: Question & { answer: (confirmed: boolean) => void } }>(
-  () => ({
-    hosts: [],
-  }),
-);
+const useQuestions = create<{ open?: Question & { answer: (confirmed: boolean) => void } }>(() => ({}));
 
 /** Asks the user, and resolves to whether they agreed. */
 export function confirm(question: Question): Promise<boolean> {
   useQuestions.getState().open?.answer(false);
+  // It would cover the answers.
+  if (Keyboard.isVisible()) Keyboard.dismiss();
   return new Promise((resolve) => {
     const answer = (confirmed: boolean) => {
       useQuestions.setState({ open: undefined });
@@ -31,15 +28,10 @@ export function confirm(question: Question): Promise<boolean> {
   });
 }
 
-/** Shows the open question. Each sheet has a host, and the newest one answers: iOS stacks only nested modals. */
+/** Shows the open question, over any sheet. */
 export function ConfirmHost() {
-  const id = useId();
   const styles = useStyles();
-  const question = useQuestions(({ hosts, open }) => (hosts.at(-1) === id ? open : undefined));
-  useEffect(() => {
-    useQuestions.setState(({ hosts }) => ({ hosts: [...hosts, id] }));
-    return () => useQuestions.setState(({ hosts }) => ({ hosts: hosts.filter((host) => host !== id) }));
-  }, [id]);
+  const question = useQuestions(({ open }) => open);
   if (!question) return null;
   const { title, message, confirmLabel, cancelLabel = 'Cancel', destructive, answer } = question;
   return (

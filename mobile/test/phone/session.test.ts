@@ -120,7 +120,10 @@ describe('the saved session', () => {
   });
 
   it('leaves nothing behind at a sign-out with nothing waiting', async () => {
+    for (const path of ['shared/Leads.xlsx', 'DocumentPicker/1.csv', 'Camera/1.jpg', 'font.ttf'])
+      phone.files.set(`file:///cache/${path}`, Uint8Array.of(1));
     await (await signedIn()).signOut();
+    expect([...phone.files.keys()]).toEqual(['file:///cache/font.ttf']);
     expect([phone.keychain.size, phone.preferences.size, phone.databases.size]).toEqual([0, 0, 0]);
   });
 

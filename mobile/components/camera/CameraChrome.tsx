@@ -21,6 +21,8 @@ export interface CameraChromeProps {
   /** Fills the screen behind the bars: the feed, or a photo. */
   picture?: ReactNode;
   right?: ReactNode;
+  /** Floats over the picture, just above the bottom bar. */
+  floating?: ReactNode;
 }
 
 /** Translucent bars over a full-bleed picture. Children are the bottom bar's controls, in the dark theme. */
@@ -31,6 +33,7 @@ export function CameraChrome({
   hint,
   picture,
   right,
+  floating,
   children,
 }: PropsWithChildren<CameraChromeProps>) {
   const styles = useStyles();
@@ -56,6 +59,7 @@ export function CameraChrome({
           </Row>
         </View>
         {frameRatio ? <AimingFrame ratio={frameRatio} /> : <View style={styles.fill} />}
+        {floating}
         <View style={[styles.bar, styles.bottomBar, { paddingBottom: insets.bottom }]}>
           <ScrollView contentContainerStyle={styles.controls}>
             {hint ? (

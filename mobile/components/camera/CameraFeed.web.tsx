@@ -1,6 +1,6 @@
 import { useEffect, useEffectEvent, useImperativeHandle, useRef, useState } from 'react';
 import { decodeCodes } from '@/services/device/browserDecoder';
-import type { CameraFeedProps, CameraProblem, Photo } from './CameraFeed.types';
+import type { CameraFeedProps, CameraProblem } from './CameraFeed.types';
 
 // expo-camera's browser view takes the default 640 by 480, too coarse for small print and dense codes.
 const WANTED_VIDEO = { facingMode: 'environment', width: { ideal: 1920 }, resizeMode: 'none' };
@@ -12,27 +12,40 @@ function problemOf(error: unknown): CameraProblem {
   return error instanceof DOMException && error.name === 'NotAllowedError' ? 'denied' : 'unavailable';
 }
 
-function photograph(video: HTMLVideoElement | null): Photo {
-  if (!video?.videoWidth) throw new Error('The camera is not ready.');
-  const size = { width: video.videoWidth, height: video.videoHeight };
-  const canvas = Object.assign(document.createElement('canvas'), size);
-  canvas.getContext('2d')?.drawImage(video, 0, 0);
-  return { uri: canvas.toDataURL('image/jpeg', 0.95), ...size };
+/** The middle of the present frame, as it shows when enlarged `crop` times. */
+function cutFrame(video: HTMLVideoElement, crop: number): OffscreenCanvas {
+  const canvas = new OffscreenCanvas(video.videoWidth / crop, video.videoHeight / crop);
+  canvas
+    .getContext('2d')
+    ?.drawImage(video, (canvas.width - video.videoWidth) >> 1, (canvas.height - video.videoHeight) >> 1);
+  return canvas;
 }
 
-export function CameraFeed({ ref, torch, codeFormats, onCode, onReady, onProblem }: CameraFeedProps) {
+async function photograph(video: HTMLVideoElement | null, crop: number): Promise<string> {
+  if (!video?.videoWidth) throw new Error('The camera is not ready.');
+  const canvas = cutFrame(video, crop);
+  const photo = await canvas.convertToBlob({ type: 'image/jpeg', quality: 0.95 });
+  // Safari counts a canvas against its limit until it is emptied.
+  canvas.width = 0;
+  return URL.createObjectURL(photo);
+}
+
+export function CameraFeed({ ref, torch, zoom, codeFormats, onCode, onReady, onProblem }: CameraFeedProps) {
   const video = useRef<HTMLVideoElement>(null);
   const [track, setTrack] = useState<MediaStreamTrack>();
-  const hasTorch = Boolean(track && 'torch' in track.getCapabilities());
+  const abilities: { torch?: unknown; zoom?: { max: number } } = { ...(track?.getCapabilities() as object) };
+  const hasTorch = Boolean(abilities.torch);
+  const lensZoom = abilities.zoom && Math.min(zoom, abilities.zoom.max);
+  const crop = zoom / (lensZoom ?? 1);
   const report = useEffectEvent(onProblem);
   const decodeFrame = useEffectEvent(async () => {
     const frame = video.current;
     if (!codeFormats || !frame || frame.readyState < frame.HAVE_CURRENT_DATA) return [];
-    return decodeCodes(frame, codeFormats);
+    return decodeCodes(crop === 1 ? frame : cutFrame(frame, crop), codeFormats);
   });
   const deliver = useEffectEvent((payload: string) => onCode?.(payload));
 
-  useImperativeHandle(ref, () => ({ takePhoto: async () => photograph(video.current) }));
+  useImperativeHandle(ref, () => ({ takePhoto: () => photograph(video.current, crop) }));
 
   useEffect(() => {
     let isShown = true;
@@ -54,9 +67,9 @@ export function CameraFeed({ ref, torch, codeFormats, onCode, onReady, onProblem
   }, []);
 
   useEffect(() => {
-    const light = { torch } as MediaTrackConstraintSet;
-    if (hasTorch) track?.applyConstraints({ advanced: [light] }).catch(() => {});
-  }, [track, hasTorch, torch]);
+    const advanced = [hasTorch && { torch }, lensZoom && { zoom: lensZoom }].filter(Boolean);
+    if (advanced.length > 0) track?.applyConstraints({ advanced } as MediaTrackConstraints).catch(() => {});
+  }, [track, hasTorch, torch, lensZoom]);
 
   useEffect(() => {
     let isShown = true;
@@ -79,8 +92,8 @@ export function CameraFeed({ ref, torch, codeFormats, onCode, onReady, onProblem
       autoPlay
       muted
       playsInline
-      onLoadedData={() => onReady({ hasTorch })}
-      style={{ ...FILL, transform: facesUser ? 'scaleX(-1)' : undefined }}
+      onLoadedData={() => onReady({ hasTorch, hasZoom: lensZoom !== undefined })}
+      style={{ ...FILL, transform: `scale(${facesUser ? -crop : crop}, ${crop})` }}
     />
   );
 }

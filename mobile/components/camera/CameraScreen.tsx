@@ -1,13 +1,30 @@
+import { useKeepAwake } from 'expo-keep-awake';
 import { useState, type PropsWithChildren, type ReactNode, type Ref } from 'react';
+import { create } from 'zustand';
 import { IconButton } from '@/components/ui/IconButton';
 import { CameraChrome, type CameraChromeProps } from './CameraChrome';
 import { CameraExplanation } from './CameraExplanation';
 import { CameraFeed } from './CameraFeed';
-import type { CameraFeedProps, CameraHandle } from './CameraFeed.types';
+import type { CameraAbilities, CameraFeedProps, CameraHandle } from './CameraFeed.types';
 import { useCameraState } from './useCameraState';
+import { ZoomControl } from './ZoomControl';
+
+/** Pro iPhones cannot focus nearer than 18 cm. At this zoom, a card fills the frame from farther than that. */
+const DEFAULT_ZOOM = 1.5;
+
+/** The user's choice holds from one capture to the next. */
+const useChosenZoom = create<number | null>(() => null);
+
+function KeepAwake() {
+  // A browser may refuse, and then has nothing to give back.
+  useKeepAwake(undefined, { suppressDeactivateWarnings: true });
+  return null;
+}
 
 interface CameraScreenProps
-  extends Omit<CameraChromeProps, 'picture' | 'right'>, Pick<CameraFeedProps, 'codeFormats' | 'onCode'> {
+  extends
+    Omit<CameraChromeProps, 'picture' | 'right' | 'floating'>,
+    Pick<CameraFeedProps, 'codeFormats' | 'onCode'> {
   cameraRef?: Ref<CameraHandle>;
   /** The camera shows a picture, so a photo can be taken. */
   onReady?: () => void;
@@ -15,7 +32,7 @@ interface CameraScreenProps
   alternatives?: ReactNode;
 }
 
-/** A whole screen with the running camera and its torch, or with the reason why it cannot run. */
+/** A whole screen with the running camera, its torch and its zoom, or with the reason why it cannot run. */
 export function CameraScreen({
   cameraRef,
   codeFormats,
@@ -25,8 +42,9 @@ export function CameraScreen({
   ...chrome
 }: PropsWithChildren<CameraScreenProps>) {
   const { isRunning, problem, report, retry } = useCameraState();
-  const [hasTorch, setHasTorch] = useState(false);
+  const [abilities, setAbilities] = useState<CameraAbilities>();
   const [torch, setTorch] = useState(false);
+  const zoom = useChosenZoom() ?? (abilities?.hasZoom ? DEFAULT_ZOOM : 1);
 
   if (problem) {
     return (
@@ -36,17 +54,20 @@ export function CameraScreen({
     );
   }
   const feed = isRunning && (
-    <CameraFeed
-      {...{ torch, codeFormats, onCode }}
-      ref={cameraRef}
-      onProblem={report}
-      onReady={(camera) => {
-        setHasTorch(camera.hasTorch);
-        onReady?.();
-      }}
-    />
+    <>
+      <KeepAwake />
+      <CameraFeed
+        {...{ torch, zoom, codeFormats, onCode }}
+        ref={cameraRef}
+        onProblem={report}
+        onReady={(camera) => {
+          setAbilities(camera);
+          onReady?.();
+        }}
+      />
+    </>
   );
-  const torchButton = hasTorch && (
+  const torchButton = abilities?.hasTorch && (
     <IconButton
       icon={torch ? 'flashlight' : 'flashlight-outline'}
       label={torch ? 'Turn the torch off' : 'Turn the torch on'}
@@ -55,5 +76,6 @@ export function CameraScreen({
       onPress={() => setTorch(!torch)}
     />
   );
-  return <CameraChrome {...chrome} picture={feed} right={torchButton} />;
+  const zoomControl = <ZoomControl zoom={zoom} onChange={(step) => useChosenZoom.setState(step)} />;
+  return <CameraChrome {...chrome} picture={feed} right={torchButton} floating={zoomControl} />;
 }

@@ -34,7 +34,7 @@ export function CardCamera({ subject, onPhoto, onClose, onSkip }: CardCameraProp
     setTaking(true);
     const photo = await camera.current?.takePhoto().catch(() => undefined);
     setTaking(false);
-    if (photo) onPhoto(photo.uri);
+    if (photo) onPhoto(photo);
     else toast.error('The photo was not taken', 'Try again, or choose one from the gallery.');
   }
 

@@ -31,10 +31,9 @@ interface DetailFieldProps {
   /** Text from the card that one tap puts in the field. */
   offers: readonly string[];
   onChange: (fields: Partial<Contact>) => void;
-  onFocus: () => void;
 }
 
-export function DetailField({ detail, contact, isDoubtful, offers, onChange, onFocus }: DetailFieldProps) {
+export function DetailField({ detail, contact, isDoubtful, offers, onChange }: DetailFieldProps) {
   const styles = useStyles();
   const fields = DETAIL_FIELDS[detail];
   const replacements = useMemo(() => {
@@ -58,7 +57,6 @@ export function DetailField({ detail, contact, isDoubtful, offers, onChange, onF
       label={CONTACT_LABELS[field]}
       value={contact[field]}
       onChangeText={(text) => onChange({ [field]: text })}
-      onFocus={onFocus}
       maxLength={LEAD_LIMITS.field}
       autoCapitalize="words"
       autoComplete="off"

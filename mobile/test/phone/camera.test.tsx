@@ -1,6 +1,8 @@
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { Camera, scanFromURLAsync } from 'expo-camera';
+import { useKeepAwake } from 'expo-keep-awake';
 import { openSettings } from 'expo-linking';
+import { useEffect } from 'react';
 import { AppState, Platform } from 'react-native';
 import { CameraScreen } from '@/components/camera/CameraScreen';
 import { readCodesInImage } from '@/services/device/codes';
@@ -11,6 +13,7 @@ jest.mock('@react-navigation/native', () => ({
   useIsFocused: () => mockIsFocused,
 }));
 jest.mock('@/components/ui/Header', () => ({ Header: 'Header' }));
+jest.mock('expo-keep-awake', () => ({ useKeepAwake: jest.fn() }));
 jest.mock('expo-linking', () => ({ openSettings: jest.fn() }));
 jest.mock('expo-camera', () => ({
   CameraView: 'CameraView',
@@ -83,10 +86,32 @@ test('the torch switches on', async () => {
   expect(cameraView().props.enableTorch).toBe(true);
 });
 
-test('the camera runs only while its screen is in sight', async () => {
+test('the camera starts a little zoomed in, on lenses of any usual range, and can be set back', async () => {
+  // As the module's native code turns its setting into a magnification.
+  const magnifications = ({ zoom } = cameraView().props) =>
+    Platform.OS === 'ios'
+      ? [16, 123, 189].map((greatest) => greatest ** zoom)
+      : [8, 10].map((greatest) => Math.max(1, greatest * zoom));
   await open();
+  act(() => cameraView().props.onCameraReady());
+  expect(magnifications().filter((times) => times < 1.2 || times > 1.6)).toEqual([]);
+
+  fireEvent.press(screen.getByRole('radio', { name: 'Zoom 1×' }));
+  expect(new Set(magnifications())).toEqual(new Set([1]));
+});
+
+test('the camera runs, and keeps the screen awake, only while its screen is in sight', async () => {
+  let isAwake = false;
+  jest.mocked(useKeepAwake).mockImplementation(function useAwakeFlag() {
+    useEffect(() => {
+      isAwake = true;
+      return () => void (isAwake = false);
+    }, []);
+  });
+  await open();
+  expect(isAwake).toBe(true);
   await moveAppTo('background');
-  expect(cameraView()).toBeNull();
+  expect([cameraView(), isAwake]).toEqual([null, false]);
   await moveAppTo('active');
   expect(cameraView()).not.toBeNull();
   mockIsFocused = false;

@@ -5,7 +5,7 @@ import { loadOrganisation } from '../auth/profile';
 import type { Db, Tables } from '../database/schema';
 import { notFound } from '../http/errors';
 import type { Routes } from '../http/routes';
-import { acceptUploads, checkUpload, sendUpload, storeFile, uploadBodySchema } from './files';
+import { acceptUploads, checkUpload, sendFile, storeFile, uploadBodySchema } from './files';
 
 // What every mail program shows. SVG is left out because it can hold scripts.
 const LOGO_TYPES = ['image/png', 'image/jpeg'];
@@ -54,7 +54,7 @@ export const brandingRoutes: Routes = async (app, { context }) => {
         .executeTakeFirst();
       if (!logo) throw notFound('logo');
       reply.header('cache-control', 'public, max-age=31536000, immutable');
-      return sendUpload(reply.header('cross-origin-resource-policy', 'cross-origin'), logo);
+      return sendFile(db, reply.header('cross-origin-resource-policy', 'cross-origin'), logo);
     },
   );
 

@@ -114,6 +114,3 @@ export async function sendPdf(
   reply.header('content-disposition', contentDisposition(download, `${item.title}.pdf`));
   return sendFile(db, reply.header('cache-control', 'private, no-store'), file);
 }
-
-export const sendUpload = (reply: FastifyReply, { contentType, bytes }: Upload) =>
-  reply.type(contentType).send(bytes);

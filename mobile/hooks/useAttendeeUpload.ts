@@ -3,7 +3,7 @@ import { useMutation } from '@tanstack/react-query';
 import { useState } from 'react';
 import { importAttendees, previewAttendees, removeAttendees } from '@/services/api/attendees';
 import { syncNow } from '@/services/auto-sync/autoSync';
-import { pickFile, type NamedFile } from '@/services/device/files';
+import { pickFile, type PickedFile } from '@/services/device/files';
 
 // Systems disagree on the type of a CSV file. The server judges by content.
 const LIST_TYPES = [
@@ -16,7 +16,7 @@ const LIST_TYPES = [
 ];
 
 export interface ChosenList {
-  file: NamedFile;
+  file: PickedFile;
   preview: AttendeePreview;
 }
 
@@ -25,8 +25,8 @@ export function useAttendeeUpload(eventId: string) {
   const [chosen, setChosen] = useState<ChosenList>();
 
   const importing = useMutation({
-    mutationFn: ({ file, columns }: { file: NamedFile; columns: FieldPositions }) =>
-      importAttendees(eventId, file.bytes, columns),
+    mutationFn: ({ file, columns }: { file: PickedFile; columns: FieldPositions }) =>
+      importAttendees(eventId, file.body, columns),
     onSuccess() {
       setChosen(undefined);
       void syncNow();
@@ -38,7 +38,7 @@ export function useAttendeeUpload(eventId: string) {
       const file = await pickFile({ mimeTypes: LIST_TYPES, maxBytes: ATTENDEE_LIMITS.bytes });
       if (!file) return;
       importing.reset();
-      setChosen({ file, preview: await previewAttendees(eventId, file.bytes) });
+      setChosen({ file, preview: await previewAttendees(eventId, file.body) });
     },
   });
 

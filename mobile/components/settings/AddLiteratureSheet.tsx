@@ -14,7 +14,7 @@ import { toast } from '@/components/ui/toast';
 import { useAddLiterature } from '@/hooks/useLiterature';
 import { useSchemaForm } from '@/hooks/useSchemaForm';
 import { errorMessage } from '@/services/api/client';
-import { pickFile, type NamedFile } from '@/services/device/files';
+import { pickFile, type PickedFile } from '@/services/device/files';
 import { FormSheet } from './FormSheet';
 
 const KINDS = [
@@ -32,8 +32,8 @@ interface AddLiteratureSheetProps {
 export function AddLiteratureSheet({ onAdded, onClose }: AddLiteratureSheetProps) {
   const add = useAddLiterature();
   const [kind, setKind] = useState<LiteratureItem['kind']>('pdf');
-  // The bytes stay out of the form, which compares and copies its values.
-  const [file, setFile] = useState<NamedFile>();
+  // The file stays out of the form, which compares and copies its values.
+  const [file, setFile] = useState<PickedFile>();
   const [pickProblem, setPickProblem] = useState<string>();
 
   function onSuccess(item: LiteratureItem) {
@@ -48,7 +48,7 @@ export function AddLiteratureSheet({ onAdded, onClose }: AddLiteratureSheetProps
     initialValues: { title: '', url: '', fileName: '' },
     onSubmit(item) {
       if ('url' in item) add.mutate(item, { onSuccess });
-      else if (file) add.mutate({ title: item.title, bytes: file.bytes }, { onSuccess });
+      else if (file) add.mutate({ title: item.title, pdf: file.body }, { onSuccess });
     },
   });
 

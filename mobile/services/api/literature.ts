@@ -4,10 +4,11 @@ import {
   type LiteratureItem,
   type LiteratureLink,
 } from '@lead-capture/core';
+import type { FileBody } from '@/services/device/files';
 import { api, request } from './client';
 import { uploadOf } from './upload';
 
-type NewLiterature = LiteratureLink | { title: string; bytes: Uint8Array };
+type NewLiterature = LiteratureLink | { title: string; pdf: FileBody };
 
 export const fetchLiterature = async () =>
   (await request(literatureListSchema, { url: '/literature' })).items;
@@ -17,7 +18,7 @@ export const addLiterature = (item: NewLiterature): Promise<LiteratureItem> =>
     method: 'POST',
     ...('url' in item
       ? { url: '/literature/links', data: item }
-      : { url: '/literature/pdfs', params: { title: item.title }, ...uploadOf(item.bytes) }),
+      : { url: '/literature/pdfs', params: { title: item.title }, ...uploadOf(item.pdf) }),
   });
 
 export const removeLiterature = (id: string) => api.delete(`/literature/${id}`);

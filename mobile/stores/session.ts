@@ -1,7 +1,17 @@
-import type { Profile } from '@lead-capture/core';
+import { idSchema, type Profile } from '@lead-capture/core';
+import { z } from 'zod';
 import { create } from 'zustand';
 import type { LocalStore } from '@/services/database/localStore';
-import type { Credentials } from '@/services/session/savedSession';
+import type { Obstacle } from '@/services/device/databaseAccess';
+
+/** Saved as one record, so that a crash can never pair one user's token with another's database. */
+export const credentialsSchema = z.object({
+  serverUrl: z.string(),
+  userId: idSchema,
+  token: z.string(),
+  ended: z.enum(['expired', 'removed']).optional(),
+});
+export type Credentials = z.infer<typeof credentialsSchema>;
 
 /** Whoever signed in last, with their own local database. */
 export interface Account {
@@ -11,8 +21,7 @@ export interface Account {
 }
 
 export interface SessionState {
-  /** `otherTab`: a browser lets only one tab open the database. */
-  phase: 'starting' | 'otherTab' | 'failed' | 'ready';
+  phase: 'starting' | Obstacle | 'failed' | 'ready';
   /** Why the start failed. */
   failure: string | null;
   serverUrl: string | null;

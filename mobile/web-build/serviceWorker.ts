@@ -2,7 +2,7 @@ import { clientsClaim } from 'workbox-core';
 import { createHandlerBoundToURL, precacheAndRoute } from 'workbox-precaching';
 import { NavigationRoute, registerRoute } from 'workbox-routing';
 import { CacheFirst } from 'workbox-strategies';
-import { KEEP_CARD_READER } from '../services/device/offlineApp.types';
+import { KEEP_NEXT_READER_FILE } from '../services/device/offlineApp.types';
 
 interface CachedFile {
   url: string;
@@ -11,7 +11,7 @@ interface CachedFile {
 
 // The build fills these in. The app's files are needed to start; the card reader's are large, and can follow.
 declare const APP_FILES: CachedFile[];
-declare const CARD_READER_FILES: CachedFile[];
+declare const CARD_READER_FILES: (CachedFile & { size: number })[];
 
 // The app's types are a page's, which cannot be mixed with a worker's.
 type LastingEvent = MessageEvent<{ type?: string }> & { waitUntil(work: Promise<unknown>): void };
@@ -43,15 +43,25 @@ const cardReader = new CacheFirst({
 });
 registerRoute(({ url, sameOrigin }) => sameOrigin && cacheKeys.has(url.pathname), cardReader);
 
-/** One file at a time, so that what arrived before the network failed is kept. */
+const sizeOf = (files: typeof CARD_READER_FILES) => files.reduce((sum, { size }) => sum + size, 0);
+
+async function missingFiles() {
+  const requests = await (await caches.open(CARD_READER_CACHE)).keys();
+  const kept = new Set<string | undefined>(requests.map(({ url }) => url));
+  return CARD_READER_FILES.filter(({ url }) => !kept.has(cacheKeys.get(url)));
+}
+
+/** One file at a time, so that what arrived before the network failed is kept. Resolves to the share that is. */
+async function keepNextFile(event: LastingEvent): Promise<number> {
+  const [next] = await missingFiles();
+  if (next) await Promise.all(cardReader.handleAll({ event, request: next.url }));
+  const missing = await missingFiles();
+  if (next && missing.includes(next)) throw new Error(`${next.url} did not arrive.`);
+  return 1 - sizeOf(missing) / sizeOf(CARD_READER_FILES);
+}
+
 async function keepCardReader(event: LastingEvent): Promise<void> {
-  const cache = await caches.open(CARD_READER_CACHE);
-  const isKept = (key: string) => cache.match(key, { ignoreVary: true });
-  for (const [url, key] of cacheKeys) {
-    if (await isKept(key)) continue;
-    await Promise.all(cardReader.handleAll({ event, request: url }));
-    if (!(await isKept(key))) throw new Error(`${url} did not arrive.`);
-  }
+  if ((await keepNextFile(event)) < 1) await keepCardReader(event);
 }
 
 async function dropOldCardReader(): Promise<void> {
@@ -68,8 +78,8 @@ self.addEventListener('install', (event) =>
 self.addEventListener('activate', (event) => event.waitUntil(dropOldCardReader()));
 self.addEventListener('message', (event) => {
   if (event.data.type === 'SKIP_WAITING') event.waitUntil(self.skipWaiting());
-  if (event.data.type === KEEP_CARD_READER) {
-    const reply = (kept: boolean) => () => event.ports[0]?.postMessage(kept);
-    event.waitUntil(keepCardReader(event).then(reply(true), reply(false)));
+  if (event.data.type === KEEP_NEXT_READER_FILE) {
+    const reply = (share: number | null) => event.ports[0]?.postMessage(share);
+    event.waitUntil(keepNextFile(event).then(reply, () => reply(null)));
   }
 });

@@ -1,7 +1,7 @@
 import { canCapture } from '@lead-capture/core';
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { ScrollView } from 'react-native';
-import { CardReaderNotice } from '@/components/app/CardReaderNotice';
+import { OfflineReadiness } from '@/components/app/OfflineReadiness';
 import { CaptureButtons } from '@/components/events/CaptureButtons';
 import { EventAdminActions } from '@/components/events/EventAdminActions';
 import { EventHero } from '@/components/events/EventHero';
@@ -52,6 +52,7 @@ export function EventHomeScreen({ route, navigation }: NativeStackScreenProps<Ev
     <Screen back scroll={false} banner={<SyncBanner />}>
       <ScrollView contentContainerStyle={styles.content}>
         <EventHero event={event} />
+        {captures && <OfflineReadiness event={event} />}
         {event.state === 'draft' && (
           <Notice tone="warning" message="This event is a draft. Choose Edit to finish setting it up." />
         )}
@@ -59,13 +60,8 @@ export function EventHomeScreen({ route, navigation }: NativeStackScreenProps<Ev
         {canCapture(role) && <UnfinishedCaptures event={event} />}
         <RecentLeads
           eventId={event.id}
-          emptyHint={
-            captures
-              ? 'Capture the first one below. It works without a network.'
-              : 'Leads show here once they have synced.'
-          }
+          emptyHint={captures ? 'Capture the first one below.' : 'Leads show here once they have synced.'}
         />
-        {captures && event.captureCard && <CardReaderNotice />}
       </ScrollView>
       {captures && <CaptureButtons event={event} />}
     </Screen>

@@ -1,4 +1,4 @@
-import type { Credentials } from '@/services/session/savedSession';
+import type { Credentials } from '@/stores/session';
 import { axiosHttp } from './axiosHttp';
 import { api } from './client';
 

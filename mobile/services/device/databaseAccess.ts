@@ -1,4 +1,10 @@
 export const MAX_DATABASES: number = Infinity;
 
-/** Resolves once this is the only copy of the app that uses the databases. A phone runs only one. */
-export async function claimDatabases(_onWaiting: () => void): Promise<void> {}
+/** Whether the system may remove the databases and leave the app signed in. */
+export const DATABASES_MAY_VANISH: boolean = false;
+
+/** What the start is waiting for. */
+export type Obstacle = 'otherTab' | 'network';
+
+/** Resolves once databases can be opened, and only by this copy of the app. The error's message is for the user. */
+export async function claimDatabases(_onWaiting: (obstacle: Obstacle) => void): Promise<void> {}

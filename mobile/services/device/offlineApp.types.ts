@@ -1,12 +1,15 @@
-export const KEEP_CARD_READER = 'KEEP_CARD_READER';
+/** The service worker answers with the share of the card reader that it now holds, or with null if the file failed. */
+export const KEEP_NEXT_READER_FILE = 'KEEP_NEXT_READER_FILE';
 
 /** Keeps the app's own files on the device, so that it starts with no network. */
 export interface OfflineApp {
-  /** Fetches the files that are missing or newer. True if a new version waits for a restart. */
+  /** Resolves once the app starts offline, or to false if it never will here. Rejects if the network failed first. */
+  keepApp(): Promise<boolean>;
+  /** After `keepApp`. Resolves once cards can be read offline, and rejects if the network failed first. */
+  keepCardReader(onProgress: (share: number) => void): Promise<void>;
+  /** After `keepApp`. Fetches the files that are newer. True if a new version waits for a restart. */
   checkForUpdate(): Promise<boolean>;
   restartOnUpdate(): Promise<void>;
-  /** Resolves once cards can be read offline, and rejects if the network failed first. */
-  keepCardReader(): Promise<void>;
-  /** Asks the system never to clear this device's leads to free space. */
-  protectStorage(): Promise<void>;
+  /** Asks the system never to clear this device's leads. False if it may, and installing the app would help. */
+  protectStorage(): Promise<boolean>;
 }

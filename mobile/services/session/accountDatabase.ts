@@ -5,8 +5,8 @@ import { MAX_DATABASES } from '@/services/device/databaseAccess';
 import { newId } from '@/services/device/ids';
 import { deleteDatabase, openConnection } from '@/services/device/sqlite';
 import { forgetStrays } from '@/services/sync/forget';
-import type { Account } from '@/stores/session';
-import { saved, type Credentials, type KeptAccount } from './savedSession';
+import type { Account, Credentials } from '@/stores/session';
+import { saved, type KeptAccount } from './savedSession';
 
 /** One database for each user of each server. Short, because the browser's paths end at 64 characters. */
 async function databaseName({ serverUrl, userId }: Credentials): Promise<string> {

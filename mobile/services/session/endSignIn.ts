@@ -1,7 +1,7 @@
 import { isAxiosError } from 'axios';
 import { refusalOf } from '@/services/api/client';
-import { useSessionStore } from '@/stores/session';
-import { saved, type Credentials } from './savedSession';
+import { useSessionStore, type Credentials } from '@/stores/session';
+import { saved } from './savedSession';
 
 /** The account stays, so that what it captured can still be kept or handed over. */
 async function endSignIn(token: string, ended: NonNullable<Credentials['ended']>): Promise<void> {

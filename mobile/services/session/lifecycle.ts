@@ -6,11 +6,11 @@ import type { LocalStore } from '@/services/database';
 import { claimDatabases } from '@/services/device/databaseAccess';
 import { removeCachedFiles } from '@/services/device/fileAccess';
 import { serverPolicy } from '@/services/device/server';
-import { useSessionStore, type Account } from '@/stores/session';
+import { useSessionStore, type Account, type Credentials } from '@/stores/session';
 import { closeAccountDatabase, openAccountDatabase, requireRoomFor } from './accountDatabase';
 import { changeSession } from './changeSession';
 import { endSignInIfRefused } from './endSignIn';
-import { saved, type Credentials } from './savedSession';
+import { saved } from './savedSession';
 
 const { getState, setState } = useSessionStore;
 
@@ -33,7 +33,7 @@ export const startSession = () =>
   changeSession(async () => {
     if (getState().phase === 'ready') return;
     try {
-      await claimDatabases(() => setState({ phase: 'otherTab' }));
+      await claimDatabases((obstacle) => setState({ phase: obstacle }));
       const serverUrl = (await saved.serverUrl.read()) ?? serverPolicy.defaultUrl;
       setState({ serverUrl, ...(await restoreAccount()), phase: 'ready' });
     } catch (error) {

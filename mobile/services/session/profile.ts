@@ -1,9 +1,9 @@
 import type { Profile } from '@lead-capture/core';
 import { fetchLogo, fetchProfile } from '@/services/api/auth';
 import { toDataUri } from '@/services/device/dataUri';
-import { useSessionStore, type Account } from '@/stores/session';
+import { useSessionStore, type Account, type Credentials } from '@/stores/session';
 import { changeSession } from './changeSession';
-import { saved, type Credentials } from './savedSession';
+import { saved } from './savedSession';
 
 const { getState, setState } = useSessionStore;
 

@@ -1,7 +1,8 @@
-import { idSchema, profileSchema } from '@lead-capture/core';
+import { profileSchema } from '@lead-capture/core';
 import { z } from 'zod';
 import { plainStorage, secretStorage } from '@/services/device/storage';
 import type { KeyValueStorage } from '@/services/device/storage.types';
+import { credentialsSchema } from '@/stores/session';
 
 function savedValue<Value>(storage: KeyValueStorage, name: string, schema: z.ZodType<Value>) {
   const key = `lead-capture.${name}`;
@@ -11,15 +12,6 @@ function savedValue<Value>(storage: KeyValueStorage, name: string, schema: z.Zod
     clear: () => storage.removeItem(key),
   };
 }
-
-/** One record, so that a crash can never pair one user's token with another's database. */
-const credentialsSchema = z.object({
-  serverUrl: z.string(),
-  userId: idSchema,
-  token: z.string(),
-  ended: z.enum(['expired', 'removed']).optional(),
-});
-export type Credentials = z.infer<typeof credentialsSchema>;
 
 /** A user who left unsent captures on this device. */
 const keptAccountSchema = z.object({ serverUrl: z.string(), email: z.string() });

@@ -1,6 +1,6 @@
 import { extname } from 'node:path';
 import fastifyStatic from '@fastify/static';
-import { WEB_APP_PATH } from '@lead-capture/core';
+import { ENTRANCE_WORKER_FILE, WEB_APP_PATH } from '@lead-capture/core';
 import type { FastifyPluginAsync } from 'fastify';
 
 /** The bundler puts a hash of a file's content in its name. */
@@ -22,6 +22,8 @@ export const webRoutes: FastifyPluginAsync<{ directory: string }> = async (app, 
     const immutable = reply.statusCode < 400 && HASHED_NAME.test(request.url);
     reply.header('cache-control', immutable ? 'public, max-age=31536000, immutable' : 'no-cache');
     reply.header('vary', 'accept-encoding');
+    if (request.url === `${WEB_APP_PATH}/${ENTRANCE_WORKER_FILE}`)
+      reply.header('service-worker-allowed', '/');
   });
 
   for (const path of ['/', WEB_APP_PATH])

@@ -1,0 +1,2 @@
+/** On a phone, each screen and sheet does this for itself. */
+export function keepAboveKeyboard(): void {}

@@ -1,9 +1,15 @@
 import { useMutation } from '@tanstack/react-query';
 import { syncNow } from '@/services/auto-sync/autoSync';
 import { describeSync } from '@/services/auto-sync/describeSync';
-import { readEvent } from '@/services/database';
+import {
+  downloadEvents,
+  readEvent,
+  readLeadDownloads,
+  readQueueItems,
+  readUnsentLeads,
+} from '@/services/database';
 import { exportLeads } from '@/services/export/exportLeads';
-import { readQueueItems, readSyncSummary, readUnsentLeads } from '@/services/sync';
+import { readSyncSummary } from '@/services/sync';
 import { useSyncStore } from '@/stores/sync';
 import { useLocalQuery } from './useLocalStore';
 import { useAccount } from './useSession';
@@ -14,6 +20,18 @@ export function useSync() {
   const expired = useAccount().credentials.ended === 'expired';
   const { data: summary } = useLocalQuery(['sync', 'summary'], readSyncSummary);
   return { ...run, expired, summary, status: summary && describeSync(summary, run, expired), syncNow };
+}
+
+/** For each event, whether its leads are all on this device. */
+export const useLeadDownloads = () => useLocalQuery(['sync', 'downloads'], readLeadDownloads);
+
+/** Asks for the leads of older events. They come with the next round. */
+export function useDownloadEvents() {
+  const { store } = useAccount();
+  return useMutation({
+    mutationFn: (eventIds: string[]) => downloadEvents(store, eventIds),
+    networkMode: 'always',
+  });
 }
 
 export const useQueueItems = (limit: number) =>

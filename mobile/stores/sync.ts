@@ -5,7 +5,7 @@ export interface SyncRunState {
   offline: boolean;
   syncing: boolean;
   /** Why the last round did not get through, although there was a network. */
-  problem: string | null;
+  problem: { kind: string; message: string } | null;
   /** No round has got through since the device was last offline or had a problem. */
   behind: boolean;
 }

@@ -6,6 +6,7 @@ import { authRoutes } from './auth/routes';
 import type { ServerContext } from './context';
 import { eventRoutes } from './events/routes';
 import { followUpRoutes } from './follow-up/routes';
+import { compressBodies } from './http/compression';
 import { notFound, replyWithError } from './http/errors';
 import { reportHealth } from './http/health';
 import { limitJsonBodies } from './http/jsonBodies';
@@ -58,6 +59,7 @@ export function buildApp(
   addSecurityHeaders(app);
   guardRoutes(app, context);
   limitRequestRate(app);
+  compressBodies(app);
   limitJsonBodies(app);
   describeApi(app);
   reportHealth(app, context, () => beat(context));

@@ -11,7 +11,7 @@ import { Text } from '@/components/ui/Text';
 import { toast } from '@/components/ui/toast';
 import { useAccount } from '@/hooks/useSession';
 import { errorMessage } from '@/services/api/client';
-import { discardChange, MAX_ATTEMPTS, retryItems, type QueueItem } from '@/services/sync';
+import { discardChange, MAX_ATTEMPTS, retryItems, type QueueItem } from '@/services/database';
 
 const BEING_EDITED: StatusPillProps = { label: 'Being edited', tone: 'neutral', icon: 'create-outline' };
 const PILLS: Record<QueueItem['state'], StatusPillProps> = {

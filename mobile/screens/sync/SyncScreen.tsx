@@ -13,8 +13,8 @@ import { toast } from '@/components/ui/toast';
 import { useLocalStore } from '@/hooks/useLocalStore';
 import { useExportUnsent, useQueueItems, useSync } from '@/hooks/useSync';
 import { useTheme } from '@/hooks/useTheme';
+import { retryItems } from '@/services/database';
 import { showSignIn } from '@/services/session/lifecycle';
-import { retryItems } from '@/services/sync';
 
 const MOST_LISTED = 50;
 

@@ -1,4 +1,4 @@
-import { apiErrorSchema, type ApiErrorBody } from '@lead-capture/core';
+import { readRefusal, readReply, type ReplySchema } from '@lead-capture/core';
 import { create, isAxiosError, type AxiosRequestConfig } from 'axios';
 import { useSessionStore } from '@/stores/session';
 
@@ -25,30 +25,12 @@ api.interceptors.request.use((config) => {
   return config;
 });
 
-/** Something answered in the server's place, such as a Wi-Fi sign-in page, or the reply was cut short. */
-export class ForeignReplyError extends Error {
-  constructor() {
-    super('Something other than the server answered. This network may need you to sign in to it first.');
-  }
-}
-
-interface ReplySchema<Reply> {
-  safeParse(data: unknown): { success: true; data: Reply } | { success: false };
-}
-
 /** Makes a call, and believes its reply only if it fits the schema. */
-export async function request<Reply>(schema: ReplySchema<Reply>, config: AxiosRequestConfig): Promise<Reply> {
-  const reply = schema.safeParse((await api.request(config)).data);
-  if (!reply.success) throw new ForeignReplyError();
-  return reply.data;
-}
+export const request = async <Reply>(schema: ReplySchema<Reply>, config: AxiosRequestConfig) =>
+  readReply(schema, (await api.request(config)).data);
 
-/** The server's own refusal. An error status from a proxy or a Wi-Fi portal is none. */
-export function refusalOf(error: unknown): (ApiErrorBody & { status: number }) | undefined {
-  if (!isAxiosError(error) || !error.response) return undefined;
-  const { data } = apiErrorSchema.safeParse(error.response.data);
-  return data && { ...data, status: error.response.status };
-}
+export const refusalOf = (error: unknown) =>
+  isAxiosError(error) && error.response ? readRefusal(error.response) : undefined;
 
 export const isNotFound = (error: unknown) => isAxiosError(error) && error.response?.status === 404;
 

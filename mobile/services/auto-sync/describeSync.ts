@@ -1,7 +1,6 @@
 import { counted } from '@lead-capture/core';
-import type { IconName } from '@/components/ui/Icon';
 import type { Tone } from '@/constants/theme';
-import type { SyncSummary } from '@/services/sync';
+import type { Download, SyncSummary } from '@/services/sync';
 import type { SyncRunState } from '@/stores/sync';
 
 export interface SyncStatus {
@@ -9,7 +8,7 @@ export interface SyncStatus {
   /** What it means, or what to do. */
   advice: string;
   tone: Tone;
-  icon: IconName;
+  icon: `${'cloud-offline' | 'cloud-upload' | 'cloud-download' | 'cloud-done' | 'lock-closed' | 'alert-circle' | 'create'}-outline`;
   /** Worth a banner. The moment between a save and its acknowledgement is not. */
   notable: boolean;
 }
@@ -19,17 +18,32 @@ export function describeUnsent({
   leads,
   drafts,
   photos,
-}: Pick<SyncSummary, 'leads' | 'drafts' | 'photos'>): string {
-  const parts = [leads && counted(leads, 'lead'), drafts && counted(drafts, 'draft')].filter(Boolean);
-  return parts.join(' and ') || (photos ? counted(photos, 'card photo') : '');
+  edits,
+}: Pick<SyncSummary, 'leads' | 'drafts' | 'photos' | 'edits'>): string {
+  const parts = [
+    leads && counted(leads, 'lead'),
+    drafts && counted(drafts, 'draft'),
+    edits && counted(edits, 'unsaved edit'),
+  ];
+  return parts.filter(Boolean).join(' and ') || (photos ? counted(photos, 'card photo') : '');
+}
+
+/** Such as "1,200 leads and 4,000 attendees", or empty. */
+function describeDownloads({ downloads }: SyncSummary): string {
+  const left = (kind: Download['of']) =>
+    downloads.reduce((sum, { of, left }) => sum + (of === kind ? left : 0), 0);
+  const [leads, attendees] = [left('leads'), left('attendees')];
+  return [leads && counted(leads, 'lead'), attendees && counted(attendees, 'attendee')]
+    .filter(Boolean)
+    .join(' and ');
 }
 
 const SAFE = 'What you capture is safe on this device';
 
 export function describeSync(summary: SyncSummary, run: SyncRunState, expired: boolean): SyncStatus {
-  const unsent = describeUnsent({ ...summary, drafts: summary.drafts - summary.held });
+  const unsent = describeUnsent({ ...summary, drafts: summary.drafts - summary.held, edits: 0 });
   const waiting = unsent && `${unsent} waiting to sync`;
-  const warning = (cause: string, advice: string, icon: IconName): SyncStatus => ({
+  const warning = (cause: string, advice: string, icon: SyncStatus['icon']): SyncStatus => ({
     headline: waiting ? `${cause} — ${waiting}` : cause,
     advice,
     tone: 'warning',
@@ -44,13 +58,15 @@ export function describeSync(summary: SyncSummary, run: SyncRunState, expired: b
   if (summary.failed > 0) {
     return {
       headline: `${counted(summary.failed, 'item')} failed to sync`,
-      advice: run.problem ?? 'Nothing is lost. Open a lead to correct it, or retry.',
+      advice: run.problem?.message ?? 'Nothing is lost. Open a lead to correct it, or retry.',
       tone: 'danger',
       icon: 'alert-circle-outline',
       notable: true,
     };
   }
-  if (run.problem) return warning('Not syncing', `${run.problem} ${SAFE}.`, 'cloud-offline-outline');
+  if (run.problem?.kind === 'deviceFull')
+    return warning('This device is full', run.problem.message, 'alert-circle-outline');
+  if (run.problem) return warning('Not syncing', `${run.problem.message} ${SAFE}.`, 'cloud-offline-outline');
   if (waiting) {
     return {
       headline: waiting,
@@ -59,6 +75,24 @@ export function describeSync(summary: SyncSummary, run: SyncRunState, expired: b
       icon: 'cloud-upload-outline',
       notable: run.behind,
     };
+  }
+  const downloads = describeDownloads(summary);
+  if (downloads || summary.lastSyncedAt === null) {
+    return {
+      headline: downloads ? `Downloading — ${downloads} to go` : 'Getting your events',
+      advice: 'The active events come first. You can capture meanwhile.',
+      tone: 'info',
+      icon: 'cloud-download-outline',
+      notable: true,
+    };
+  }
+  if (summary.unreadable > 0) {
+    const advice = 'The server has them, but this version of the app cannot read them. Update the app.';
+    return warning(`${counted(summary.unreadable, 'lead')} cannot be shown`, advice, 'alert-circle-outline');
+  }
+  if (summary.edits > 0) {
+    const advice = 'What you typed is kept on this device. It syncs once you open the lead and save.';
+    return warning(`${counted(summary.edits, 'unsaved edit')} waiting`, advice, 'create-outline');
   }
   return {
     headline: 'Everything is synced',

@@ -1,6 +1,6 @@
 import { AppState } from 'react-native';
 import { httpFor } from '@/services/api/syncHttp';
-import { syncBadgeData } from '@/services/badges/syncBadgeData';
+import { readFreeSpace } from '@/services/device/freeSpace';
 import { leaveAfterRemoval } from '@/services/session/lifecycle';
 import { keepProfile } from '@/services/session/profile';
 import { createSyncEngine, readSyncSummary, type SyncOutcome } from '@/services/sync';
@@ -8,64 +8,49 @@ import { useSessionStore, type Account } from '@/stores/session';
 import { useSyncStore } from '@/stores/sync';
 import { isOnline } from './network';
 
-const POLL_INTERVAL = 30_000;
-/** Keeps a failure that counts no attempt, such as a full disk, from spinning. */
-const SHORTEST_WAIT = 5000;
+/** Downloads leave this many bytes free: a day of captures with their card photos. */
+const ROOM_FOR_CAPTURES = 30 * 1024 * 1024;
 
 export type Runner = ReturnType<typeof startRunner>;
 
-/** Decides when one sign-in's engine runs: after a save, when a retry is due, and twice a minute to pull. */
+/** Decides when one sign-in's engine runs: after a save, and when it has rested. */
 export function startRunner({ credentials, store }: Account) {
-  const http = httpFor(credentials);
   const engine = createSyncEngine({
     store,
-    http,
-    afterPull: () => syncBadgeData(store, http),
-    // Not awaited: a slow logo must not hold up leads. The next round tries again.
+    http: httpFor(credentials),
+    hasRoom: async () => (await readFreeSpace()) > ROOM_FOR_CAPTURES,
+    // Not awaited: a slow logo must not hold up leads.
     onProfile: (profile) => void keepProfile(credentials, profile).catch(() => {}),
   });
   let timer: ReturnType<typeof setTimeout> | undefined;
-  let running = 0;
   let stopped = false;
-  let serverWasAway = false;
 
-  function later(wait: number, task: () => unknown) {
+  function rest() {
     clearTimeout(timer);
-    if (!stopped) timer = setTimeout(task, wait);
+    const poll = () => (AppState.currentState === 'background' ? rest() : sync());
+    if (!stopped) timer = setTimeout(poll, engine.restAfterRound());
   }
 
-  async function poll() {
-    if (AppState.currentState === 'background') return later(POLL_INTERVAL, poll);
-    // Nothing was due, so a failure here is the network's or the server's, and no item's.
-    if ((await sync())?.kind === 'unreachable') serverWasAway = true;
-  }
-
-  async function planNext({ kind }: SyncOutcome) {
+  async function leaveIfHandedOver({ kind }: SyncOutcome) {
+    if (useSessionStore.getState().account?.credentials.ended !== 'removed') return;
     const { nextTryIn, held } = await readSyncSummary(store);
-    const wasRemoved = useSessionStore.getState().account?.credentials.ended === 'removed';
     const handedOver = kind === 'removed' && nextTryIn === null && held === 0;
-    if (wasRemoved && (handedOver || kind === 'signedOut')) return leaveAfterRemoval(store);
-    if (kind === 'done' && serverWasAway) {
-      serverWasAway = false;
-      if (nextTryIn !== null) return later(0, () => sync(true));
-    }
-    if (nextTryIn !== null && nextTryIn <= POLL_INTERVAL) later(Math.max(nextTryIn, SHORTEST_WAIT), sync);
+    if (handedOver || kind === 'signedOut') await leaveAfterRemoval(store);
   }
 
   /** Resolves to null, having used no attempt, when there is no network. */
   async function sync(force = false): Promise<SyncOutcome | null> {
-    later(POLL_INTERVAL, poll);
+    rest();
     if (!(await isOnline()) || stopped) return null;
-    running++;
+    clearTimeout(timer);
     useSyncStore.setState({ syncing: true });
     const outcome = await engine.sync({ force });
-    running--;
     if (stopped) return null;
     const failed = outcome.kind !== 'done';
-    useSyncStore.setState({ syncing: running > 0, problem: failed ? outcome.message : null, behind: failed });
-    later(POLL_INTERVAL, poll);
-    // If the store cannot be read, the poll above still comes.
-    await planNext(outcome).catch(() => {});
+    useSyncStore.setState({ syncing: false, problem: failed ? outcome : null, behind: failed });
+    rest();
+    // If the store cannot be read, the next round still comes.
+    await leaveIfHandedOver(outcome).catch(() => {});
     return outcome;
   }
 
@@ -79,7 +64,7 @@ export function startRunner({ credentials, store }: Account) {
       unsubscribe();
       clearTimeout(timer);
       useSyncStore.setState({ syncing: false, problem: null });
-      void engine.stop().catch(() => {});
+      void engine.stop();
     },
   };
 }

@@ -6,7 +6,7 @@ import {
   type LeadContent,
   type TradeEvent,
 } from '@lead-capture/core';
-import { readLead, saveLead, type LocalStore } from '../database';
+import { isHeldByForm, readLead, saveLead, type LocalStore } from '../database';
 import { fillBlanks, readScan } from './readScan';
 
 /** The lead with its blanks filled from a new reading of its scan, or null if that adds nothing. */
@@ -45,11 +45,7 @@ export async function completeScans(store: LocalStore, event: TradeEvent): Promi
     const lead = isBlankContact(reading) ? null : await readLead(store, id);
     const content = lead && completed(lead, reading, event);
     if (!content) continue;
-    const held = await store.all(
-      `SELECT 1 FROM queue WHERE entity = 'lead' AND entityId = ? AND state IN ('new', 'held')`,
-      [id],
-    );
-    if (held.length > 0) isFinished = false;
+    if (await isHeldByForm(store, id)) isFinished = false;
     else await saveLead(store, { id, event, source: lead.source, content, base: lead });
   }
   return isFinished;

@@ -1,4 +1,5 @@
 import type { LocalStore } from './localStore';
+import { dequeue, enqueue, WAITING_PHOTO_IDS } from './queue';
 import { JSON_LIST, type SqlReader, type SqlWriter } from './sql';
 
 /** Keeps a photo for a lead that is about to be saved with the returned id as its `cardImageId`. */
@@ -14,14 +15,22 @@ export async function readCardImage(db: SqlReader, id: string): Promise<string |
   return row?.jpeg ?? null;
 }
 
+/** Keeps a photo that came from the server, unless its lead has gone meanwhile. */
+export function keepFetchedCardImage(store: LocalStore, id: string, base64Jpeg: string): Promise<void> {
+  return store.write(async (db) => {
+    await db.run('INSERT OR IGNORE INTO cardImages VALUES (?, 1, ?)', [id, base64Jpeg]);
+    await removeOrphans(db);
+  }, null);
+}
+
 /** Queues a photo the first time that a lead is saved with it. */
 export async function attachCardImage(db: SqlWriter, id: string): Promise<void> {
-  await db.run(
-    `INSERT INTO queue (entity, entityId, change, state)
-     SELECT 'cardImage', id, id, 'waiting' FROM cardImages WHERE id = ? AND attached = 0`,
+  const attached = await db.all(
+    'UPDATE cardImages SET attached = 1 WHERE id = ? AND attached = 0 RETURNING 1',
     [id],
   );
-  await db.run('UPDATE cardImages SET attached = 1 WHERE id = ? AND attached = 0', [id]);
+  if (attached.length > 0)
+    await enqueue(db, { entity: 'cardImage', entityId: id, change: id, state: 'waiting' });
 }
 
 const IS_UNUSED = 'NOT EXISTS (SELECT 1 FROM leads WHERE cardImageId = cardImages.id)';
@@ -32,9 +41,11 @@ export async function removeCardImages(db: SqlWriter, ids: (string | null)[]): P
     `DELETE FROM cardImages WHERE id IN ${JSON_LIST} AND ${IS_UNUSED} RETURNING id`,
     [JSON.stringify(ids)],
   );
-  await db.run(`DELETE FROM queue WHERE entity = 'cardImage' AND entityId IN ${JSON_LIST}`, [
-    JSON.stringify(removed.map((row) => row.id)),
-  ]);
+  await dequeue(
+    db,
+    'cardImage',
+    removed.map((row) => row.id),
+  );
 }
 
 /** Removes photos and typing whose lead is gone. An unsent photo stays: a merge may have moved it to another lead. */
@@ -43,7 +54,7 @@ export async function removeOrphans(db: SqlWriter): Promise<void> {
   await db.run(
     `DELETE FROM cardImages WHERE attached = 1 AND id IN (
        SELECT id FROM cardImages WHERE ${IS_UNUSED}
-       EXCEPT SELECT entityId FROM queue WHERE entity = 'cardImage')`,
+       EXCEPT ${WAITING_PHOTO_IDS})`,
   );
   await db.run(
     `DELETE FROM leadEdits WHERE NOT EXISTS (SELECT 1 FROM leads WHERE id = leadId AND counted + draft > 0)`,

@@ -1,6 +1,8 @@
 import type { TradeEvent } from '@lead-capture/core';
+import { restartDownloads } from './downloads';
 import type { LocalStore } from './localStore';
-import type { SqlReader, SqlWriter } from './sql';
+import { writeMeta } from './meta';
+import { JSON_LIST, type SqlReader, type SqlWriter } from './sql';
 
 const parse = ({ data }: { data: string }) => JSON.parse(data) as TradeEvent;
 
@@ -26,7 +28,30 @@ export function putEvents(db: SqlWriter, events: TradeEvent[]): Promise<void> {
   );
 }
 
-/** Shows an event that the server has just returned, without waiting for the next sync. */
-export function keepEvent(store: LocalStore, event: TradeEvent): Promise<void> {
-  return store.write((db) => putEvents(db, [event]));
+/** Takes the user off every other event. Should one come back, its leads come again from the start. */
+export async function keepAssigned(db: SqlWriter, eventIds: string[]): Promise<void> {
+  const gone = await db.all<{ id: string }>(
+    `UPDATE events SET assigned = 0 WHERE assigned = 1 AND id NOT IN ${JSON_LIST} RETURNING id`,
+    [JSON.stringify(eventIds)],
+  );
+  await restartDownloads(
+    db,
+    gone.map((row) => row.id),
+  );
 }
+
+/** The made-up digest outdates any list of events that is on its way, and has the server send a new one. */
+function changeAheadOfSync(store: LocalStore, change: (db: SqlWriter) => Promise<void>): Promise<void> {
+  return store.write(async (db) => {
+    await change(db);
+    await writeMeta(db, { accessDigest: store.newId() });
+  });
+}
+
+/** Shows an event that the server has just returned, without waiting for the next sync. */
+export const keepEvent = (store: LocalStore, event: TradeEvent) =>
+  changeAheadOfSync(store, (db) => putEvents(db, [event]));
+
+/** Drops a draft event that the server has just deleted. */
+export const forgetEvent = (store: LocalStore, id: string) =>
+  changeAheadOfSync(store, (db) => db.run('DELETE FROM events WHERE id = ?', [id]));

@@ -1,21 +1,17 @@
 export { keepCardImage, readCardImage } from './cardImages';
-export { keepEvent, readEvent, readEvents } from './events';
-export { keptStatements } from './keptStatements';
-export { IS_WAITING, LEAD_COLUMNS, readLead, toLocalLead } from './leadRows';
+export { downloadEvents, readLeadDownloads } from './downloads';
+export type { LeadDownload } from './downloads';
+export { forgetEvent, keepEvent, readEvent, readEvents } from './events';
+export { discardChange, keepOnlyUnsent } from './forget';
+export { LEAD_COLUMNS, readLead, toLocalLead } from './leadRows';
 export type { LeadRow, LocalLead, SyncState } from './leadRows';
-export {
-  deleteLead,
-  LeadGoneError,
-  markConflictSeen,
-  markDistinct,
-  mergeLeads,
-  saveLead,
-} from './leadWrites';
-export type { LeadMerge, LeadSave } from './leadWrites';
-export { openLocalStore, StorageFullError } from './localStore';
-export type { ChangeOrigin, LocalStore, LocalStoreOptions } from './localStore';
+export * from './leadWrites';
+export { StorageFullError } from './localStore';
+export type { LocalStore, LocalStoreOptions } from './localStore';
 export { NewerDatabaseError } from './migrations';
-export { releaseDraft } from './queue';
-export { IN_ANY_SEGMENT } from './segments';
+export { openLocalStore } from './openLocalStore';
+export { IS_WAITING, isHeldByForm, MAX_ATTEMPTS, releaseDraft, retryItems, WAITING_LEADS } from './queue';
+export { hasUnsentWork, readQueueItems, readUnsentLeads } from './queue/report';
+export type { QueueItem } from './queue/report';
 export { JSON_LIST } from './sql';
 export type { SqlConnection, SqlReader, SqlValue, SqlWriter } from './sql';

@@ -1,5 +1,6 @@
-import type { Lead } from '@lead-capture/core';
-import type { SqlReader } from './sql';
+import { decodeLead, type Lead } from '@lead-capture/core';
+import { REFUSAL } from './queue';
+import { JSON_LIST, type SqlReader } from './sql';
 
 export type SyncState = 'local' | 'synced' | 'conflict';
 
@@ -9,36 +10,21 @@ export interface LocalLead extends Lead {
   refusal: string;
 }
 
-/** An acknowledgement sets these without rewriting `data`, so the columns are the ones to trust. */
-const ACKNOWLEDGED = ['version', 'score', 'emailStatus', 'crmStatus'] as const;
-
-export interface StoredLeadRow extends Pick<Lead, (typeof ACKNOWLEDGED)[number]> {
+export interface LeadRow {
+  /** The whole lead. The table's other columns are worked out from it. */
   data: string;
-}
-
-export interface LeadRow extends StoredLeadRow {
   /** Null unless the lead is in the queue. */
   refusal: string | null;
   unseenConflicts: number;
 }
 
-export const STORED_LEAD_COLUMNS = ['data', ...ACKNOWLEDGED].map((name) => `leads.${name}`).join();
-
-/** What `toLead` returns, as JSON text. */
-export const LEAD_JSON = `json_set(data, ${ACKNOWLEDGED.map((name) => `'$.${name}', ${name}`).join()})`;
-
-const QUEUE_ITEM = `FROM queue WHERE entity = 'lead' AND entityId = leads.id`;
-
-/** A condition on `leads`: the lead has a change that the server has not acknowledged. */
-export const IS_WAITING = `EXISTS (SELECT 1 ${QUEUE_ITEM})`;
-
 /** Select these from `leads` for `toLocalLead`. */
-export const LEAD_COLUMNS = `${STORED_LEAD_COLUMNS},
-  (SELECT iif(state IN ('failed', 'refused'), reason, '') ${QUEUE_ITEM}) AS refusal,
-  leads.conflicts - leads.conflictsSeen AS unseenConflicts`;
+export const LEAD_COLUMNS = `leads.data, ${REFUSAL} AS refusal, leads.conflicts - leads.conflictsSeen AS unseenConflicts`;
 
-export function toLead({ data, version, score, emailStatus, crmStatus }: StoredLeadRow): Lead {
-  return Object.assign(JSON.parse(data) as Lead, { version, score, emailStatus, crmStatus });
+/** Whatever came from elsewhere was decoded before it was stored, so only the app's own writing can fail to decode. */
+export function toLead({ data }: { data: string }): Lead {
+  const stored = JSON.parse(data) as Lead;
+  return decodeLead(stored) ?? stored;
 }
 
 export function toLocalLead(row: LeadRow): LocalLead {
@@ -46,11 +32,16 @@ export function toLocalLead(row: LeadRow): LocalLead {
   return { ...toLead(row), syncState: row.refusal === null ? settled : 'local', refusal: row.refusal ?? '' };
 }
 
-/** The lead with this very id, even if it is deleted or merged away. */
-export async function findLead(db: SqlReader, id: string): Promise<Lead | null> {
-  const [row] = await db.all<StoredLeadRow>(`SELECT ${STORED_LEAD_COLUMNS} FROM leads WHERE id = ?`, [id]);
-  return row ? toLead(row) : null;
+/** The leads with these very ids, even if they are deleted or merged away. */
+export async function findLeads(db: SqlReader, ids: string[]): Promise<Lead[]> {
+  const rows = await db.all<{ data: string }>(`SELECT data FROM leads WHERE id IN ${JSON_LIST}`, [
+    JSON.stringify(ids),
+  ]);
+  return rows.map(toLead);
 }
+
+export const findLead = async (db: SqlReader, id: string): Promise<Lead | null> =>
+  (await findLeads(db, [id]))[0] ?? null;
 
 /** Follows merges to the surviving lead. Null if it is deleted or not on this device. */
 export async function readLead(db: SqlReader, id: string): Promise<LocalLead | null> {

@@ -22,7 +22,7 @@ import { findLead, readLead, type LocalLead } from './leadRows';
 import type { LocalStore } from './localStore';
 import { readMeta } from './meta';
 import { putLeads } from './putLeads';
-import { enqueue, neverLeftDevice, type QueueState } from './queue';
+import { dequeue, enqueue, neverLeftDevice, type QueueState } from './queue';
 import type { SqlReader, SqlWriter } from './sql';
 
 type Questions = EventQuestions & Pick<TradeEvent, 'id'>;
@@ -152,7 +152,7 @@ async function remove({ db, put }: Action, id: string): Promise<void> {
   const lead = await findLead(db, id);
   if (await neverLeftDevice(db, id)) {
     await db.run('DELETE FROM leads WHERE id = ?', [id]);
-    await db.run(`DELETE FROM queue WHERE entity = 'lead' AND entityId = ?`, [id]);
+    await dequeue(db, 'lead', [id]);
   } else if (lead && !lead.deleted) {
     await put({ ...withoutDetails(lead), deleted: true });
   }

@@ -1,4 +1,4 @@
-import type { Role } from '@lead-capture/core';
+import type { Profile, Role } from '@lead-capture/core';
 import type { SqlReader, SqlWriter } from './sql';
 
 /** What the device remembers about syncing. */
@@ -12,8 +12,11 @@ export interface Meta {
   /** On the device's clock. */
   lastSyncedAt?: number;
   role?: Role;
-  /** The device may hold leads of events that the user can no longer see. */
-  holdsStrays?: boolean;
+  /** The device knows of every change up to here, though it may not have downloaded them all. */
+  cursor?: string;
+  profile?: Profile;
+  /** Names the profile and the events as the server last sent them. */
+  accessDigest?: string;
 }
 
 export async function readMeta(db: SqlReader): Promise<Meta> {

@@ -1,5 +1,5 @@
 import { deleteDatabaseAsync, openDatabaseAsync } from 'expo-sqlite';
-import { keptStatements, type SqlConnection, type SqlValue } from '@/services/database';
+import type { SqlConnection, SqlValue } from '@/services/database';
 
 /** Only the async API, which is the one that browsers have too. The local store takes care of turns. */
 export async function openConnection(name: string): Promise<SqlConnection> {
@@ -7,18 +7,20 @@ export async function openConnection(name: string): Promise<SqlConnection> {
   // On iOS an ordinary fsync leaves the data in the drive's cache, where a flat battery loses it.
   await database.execAsync('PRAGMA fullfsync = ON');
 
-  const statements = keptStatements(async (sql) => {
+  async function all<Row>(sql: string, params: SqlValue[] = []): Promise<Row[]> {
     const statement = await database.prepareAsync(sql);
-    return {
-      all: async <Row>(params: SqlValue[]) => (await statement.executeAsync<Row>(params)).getAllAsync(),
-      finalize: () => statement.finalizeAsync(),
-    };
-  });
+    try {
+      return await (await statement.executeAsync<Row>(params)).getAllAsync();
+    } finally {
+      // It fails whenever the statement did, and in a browser with a message that hides the cause.
+      await statement.finalizeAsync().catch(() => {});
+    }
+  }
 
   return {
-    ...statements,
+    all,
+    run: async (sql, params) => void (await all(sql, params)),
     exec: (script) => database.execAsync(script),
-    // This frees the statements too.
     close: () => database.closeAsync(),
   };
 }

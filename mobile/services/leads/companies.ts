@@ -1,5 +1,5 @@
 import { foldText } from '@lead-capture/core';
-import { IN_ANY_SEGMENT, type SqlReader } from '../database';
+import type { SqlReader } from '../database';
 
 const MAX_SUGGESTIONS = 3;
 const AFTER_ALL_TEXT = '\u{10FFFF}';
@@ -11,9 +11,9 @@ export async function suggestCompanies(db: SqlReader, eventId: string, typed: st
   // The inner LIMIT stops SQLite from reading the lead of every company before it sorts them.
   const rows = await db.all<{ company: string }>(
     `SELECT (SELECT data ->> 'company' FROM leads INDEXED BY leadsByCompany
-             WHERE ${IN_ANY_SEGMENT} AND eventId = seen.eventId AND companyKey = seen.companyKey AND counted = 1) AS company
+             WHERE eventId = seen.eventId AND companyKey = seen.companyKey AND counted = 1) AS company
      FROM (SELECT DISTINCT eventId, companyKey FROM leads INDEXED BY leadsByCompany
-           WHERE ${IN_ANY_SEGMENT} AND eventId = ? AND companyKey >= ? AND companyKey < ? ORDER BY companyKey LIMIT -1) AS seen
+           WHERE eventId = ? AND companyKey >= ? AND companyKey < ? ORDER BY companyKey LIMIT -1) AS seen
      WHERE company <> ? LIMIT ${MAX_SUGGESTIONS}`,
     [eventId, prefix, prefix + AFTER_ALL_TEXT, typed.trim()],
   );

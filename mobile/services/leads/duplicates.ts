@@ -1,6 +1,5 @@
 import { duplicateKeys, type LeadContent } from '@lead-capture/core';
 import {
-  IN_ANY_SEGMENT,
   JSON_LIST,
   LEAD_COLUMNS,
   toLocalLead,
@@ -29,7 +28,7 @@ const MATCH_KEYS = [
 export const HAS_DUPLICATE = `(${MATCH_KEYS.map(
   ({ column, index }) => `EXISTS (
     SELECT 1 FROM leads AS other INDEXED BY ${index}
-    WHERE other.${IN_ANY_SEGMENT} AND other.${column} = leads.${column}
+    WHERE other.${column} = leads.${column}
       AND other.eventId = leads.eventId AND other.id <> leads.id AND other.counted = 1
       AND NOT instr(other.distinctFrom, leads.id) AND NOT instr(leads.distinctFrom, other.id))`,
 ).join(' OR ')})`;
@@ -46,7 +45,7 @@ export async function findDuplicate(
     MATCH_KEYS.map(
       ({ reason, column, index }) => `SELECT * FROM (
         SELECT ${LEAD_COLUMNS}, id, '${reason}' AS reason FROM leads INDEXED BY ${index}
-        WHERE ${IN_ANY_SEGMENT} AND ${column} = ? AND eventId = ? AND counted = 1
+        WHERE ${column} = ? AND eventId = ? AND counted = 1
           AND id NOT IN ${JSON_LIST} AND NOT instr(distinctFrom, ?)
         ORDER BY capturedAt, id LIMIT 200)`,
     ).join(' UNION ALL '),
@@ -67,7 +66,7 @@ export async function findRescan(
   if (!badgeId && !rawScan) return null;
   const [row] = await db.all<LeadRow>(
     `SELECT ${LEAD_COLUMNS} FROM leads
-     WHERE ((${IN_ANY_SEGMENT} AND badgeId = ?) OR (${IN_ANY_SEGMENT} AND rawScan = ?))
+     WHERE (badgeId = ? OR rawScan = ?)
        AND +eventId = ? AND id <> ? AND counted + draft > 0
      ORDER BY counted DESC, capturedAt DESC LIMIT 1`,
     [badgeId || null, rawScan || null, eventId, id],

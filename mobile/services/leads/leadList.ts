@@ -2,6 +2,7 @@ import { searchTerms, type CrmStatus, type EmailStatus } from '@lead-capture/cor
 import {
   LEAD_COLUMNS,
   toLocalLead,
+  WAITING_LEADS,
   type LeadRow,
   type LocalLead,
   type SqlReader,
@@ -82,7 +83,7 @@ export async function countLeads(
     `SELECT ${count('counted = 1')} AS total,
        ${count('counted = 1 AND capturedAt >= ? AND capturedAt < ?')} AS today,
        ${count('draft = 1')} AS drafts,
-       (SELECT count(*) FROM queue CROSS JOIN leads ON leads.id = entityId WHERE entity = 'lead' AND eventId = ?) AS waiting`,
+       (SELECT count(*) FROM ${WAITING_LEADS} WHERE eventId = ?) AS waiting`,
     [eventId, eventId, today.start, today.end, eventId, eventId],
   );
   return counts as LeadCounts;

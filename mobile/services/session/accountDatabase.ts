@@ -1,10 +1,8 @@
 import { CryptoDigestAlgorithm, digestStringAsync } from 'expo-crypto';
-import { openLocalStore, type LocalStore } from '@/services/database';
-import { writeMeta } from '@/services/database/meta';
+import { hasUnsentWork, keepOnlyUnsent, openLocalStore, type LocalStore } from '@/services/database';
 import { MAX_DATABASES } from '@/services/device/databaseAccess';
 import { newId } from '@/services/device/ids';
 import { deleteDatabase, openConnection } from '@/services/device/sqlite';
-import { forgetStrays } from '@/services/sync/forget';
 import type { Account, Credentials } from '@/stores/session';
 import { saved, type KeptAccount } from './savedSession';
 
@@ -24,18 +22,11 @@ export async function openAccountDatabase(credentials: Credentials): Promise<Loc
   }
 }
 
-async function hasUnsentWork(store: LocalStore): Promise<boolean> {
-  return (await store.all('SELECT 1 FROM queue LIMIT 1')).length > 0;
-}
-
-/** Treats the user as taken off every event. */
-function keepOnlyUnsent(store: LocalStore): Promise<void> {
+function forgetAllButUnsent(store: LocalStore): Promise<void> {
   return store.write(async (db) => {
-    await db.run('UPDATE events SET assigned = 0, cursor = NULL');
     await db.run('DELETE FROM attendees');
     await db.run('DELETE FROM attendeeLists');
-    await writeMeta(db, { holdsStrays: true });
-    await forgetStrays(db, store.userId);
+    await keepOnlyUnsent(db, store.userId);
   }, null);
 }
 
@@ -59,7 +50,7 @@ export async function requireRoomFor(account: KeptAccount): Promise<void> {
 /** Removes everything but unsent work, which waits for the same user's next sign-in. True if there was any. */
 export async function closeAccountDatabase({ credentials, profile, store }: Account): Promise<boolean> {
   // A full disk may stop the tidying, but must not stop the sign-out.
-  if (await hasUnsentWork(store)) await keepOnlyUnsent(store).catch(() => {});
+  if (await hasUnsentWork(store)) await forgetAllButUnsent(store).catch(() => {});
   // Asked for together, so that no write can come between the two.
   const [keep] = await Promise.all([hasUnsentWork(store), store.close()]);
   if (!keep) await deleteDatabase(await databaseName(credentials));

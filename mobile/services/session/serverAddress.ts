@@ -1,5 +1,6 @@
+import { ForeignReplyError } from '@lead-capture/core';
 import { fetchServerInfo } from '@/services/api/auth';
-import { errorMessage, ForeignReplyError, isNotFound } from '@/services/api/client';
+import { errorMessage, isNotFound } from '@/services/api/client';
 import { chooseServer } from './lifecycle';
 
 const NOT_AN_ADDRESS = 'Enter an address such as leads.example.com.';

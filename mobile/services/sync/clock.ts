@@ -1,8 +1,9 @@
 import { SYNC_LIMITS, type Lead } from '@lead-capture/core';
 import type { SqlWriter } from '../database';
-import { STORED_LEAD_COLUMNS, toLead, type StoredLeadRow } from '../database/leadRows';
+import { findLeads } from '../database/leadRows';
 import { readMeta, writeMeta } from '../database/meta';
 import { putLeads } from '../database/putLeads';
+import { readChangeTimes } from '../database/queue';
 
 const SLACK = SYNC_LIMITS.clockError;
 
@@ -32,15 +33,13 @@ export async function adoptServerTime(
   const jump = clockOffset - (await readMeta(db)).clockOffset;
   await writeMeta(db, { clockOffset, clockCheckedAt: serverTime });
   if (Math.abs(jump) <= SLACK) return;
-  const unsent = await db.all<StoredLeadRow & { notBefore: number }>(
-    `SELECT ${STORED_LEAD_COLUMNS}, notBefore FROM queue JOIN leads ON id = entityId
-     WHERE entity = 'lead' AND resend = 0`,
-  );
-  const corrected = unsent.map(({ notBefore, ...row }) => {
+  const changeTimes = await readChangeTimes(db);
+  const corrected = (await findLeads(db, [...changeTimes.keys()])).map((lead) => {
+    const notBefore = changeTimes.get(lead.id) ?? 0;
     // Before the first measurement every change was stamped with the bare clock.
     const isPossible = (time: number) =>
       notBefore > 0 && time >= notBefore - SLACK && time <= serverTime + SLACK;
-    return withTimes(toLead(row), userId, (time) =>
+    return withTimes(lead, userId, (time) =>
       isPossible(time) ? time : Math.min(Math.max(time + jump, notBefore), serverTime),
     );
   });

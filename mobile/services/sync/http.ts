@@ -1,4 +1,4 @@
-import { apiErrorSchema } from '@lead-capture/core';
+import { ForeignReplyError, parseJson, readRefusal, readReply, type ReplySchema } from '@lead-capture/core';
 
 export interface HttpRequest {
   method: 'GET' | 'POST' | 'PUT';
@@ -6,13 +6,13 @@ export interface HttpRequest {
   path: string;
   /** JSON text. */
   body?: string;
+  signal?: AbortSignal;
 }
 
 /** Sends a request as the signed-in user. It resolves for every status, and throws only if no reply came. */
 export type Http = (request: HttpRequest) => Promise<{ status: number; text: string }>;
 
 const NO_REPLY = 'The server could not be reached.';
-const STRANGE_REPLY = 'The reply did not come from the server. This network may need you to sign in.';
 
 /** `code` is empty unless our own server refused: a proxy's or a captive portal's status means nothing. */
 export class RequestFailure extends Error {
@@ -24,46 +24,32 @@ export class RequestFailure extends Error {
   ) {
     super(message);
   }
-
-  isRefusal(...statuses: number[]): boolean {
-    return this.code !== '' && statuses.includes(this.status);
-  }
 }
 
-export const strangeReply = (status = 200) => new RequestFailure(STRANGE_REPLY, status);
+export const isRefusal = (error: unknown, ...statuses: number[]): error is RequestFailure =>
+  error instanceof RequestFailure && error.code !== '' && statuses.includes(error.status);
 
-interface Schema<Reply> {
-  safeParse(data: unknown): { data?: Reply };
+/** The request did not get to the server and back, so the same one may well work. */
+export const isLinkFailure = (error: unknown) =>
+  error instanceof ForeignReplyError || (error instanceof RequestFailure && error.code === '');
+
+export function withQuery(path: string, query: Record<string, string | number | null | undefined>): string {
+  const given = Object.entries(query).filter(([, value]) => value !== undefined && value !== null);
+  return `${path}?${given.map(([name, value]) => `${name}=${value}`).join('&')}`;
 }
 
-/** Undefined for a portal's page or half a reply. */
-export function parseJson(text: string): unknown {
-  try {
-    return JSON.parse(text);
-  } catch {
-    return undefined;
-  }
-}
-
-export function readReply<Reply>(text: string, schema: Schema<Reply>): Reply {
-  const reply = schema.safeParse(parseJson(text)).data;
-  if (reply === undefined) throw strangeReply();
-  return reply;
-}
-
-/** The unchecked text of a 200. Anything else throws a `RequestFailure`. */
-export async function exchange(http: Http, request: HttpRequest): Promise<string> {
+/** Throws for anything but a whole, valid reply. */
+export async function call<Reply>(
+  http: Http,
+  request: HttpRequest,
+  schema: ReplySchema<Reply>,
+): Promise<Reply> {
   const { status, text } = await http(request).catch(() => {
     throw new RequestFailure(NO_REPLY);
   });
-  if (status === 200) return text;
   const data = parseJson(text);
-  const refusal = apiErrorSchema.safeParse(data).data;
+  if (status === 200) return readReply(schema, data);
+  const refusal = readRefusal({ status, data });
   if (refusal) throw new RequestFailure(refusal.message, status, refusal.code, data);
-  throw status >= 500 ? new RequestFailure(NO_REPLY, status) : strangeReply(status);
-}
-
-/** Throws a `RequestFailure` for anything but a whole, valid reply. */
-export async function call<Reply>(http: Http, request: HttpRequest, schema: Schema<Reply>): Promise<Reply> {
-  return readReply(await exchange(http, request), schema);
+  throw new RequestFailure(status >= 500 ? NO_REPLY : new ForeignReplyError().message, status);
 }

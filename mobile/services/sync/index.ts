@@ -1,8 +1,7 @@
 export { createSyncEngine } from './engine';
-export type { SyncEngine, SyncEngineOptions, SyncOutcome } from './engine';
-export { discardChange } from './forget';
+export type { SyncEngine, SyncOutcome } from './engine';
 export type { Http, HttpRequest } from './http';
 export { loadCardImage } from './photos';
-export { MAX_ATTEMPTS, retryItems } from './retry';
-export { readQueueItems, readSyncSummary, readUnsentLeads } from './status';
-export type { QueueItem, SyncSummary } from './status';
+export { fetchLead } from './pull';
+export { readSyncSummary } from './status';
+export type { Download, SyncSummary } from './status';

@@ -1,116 +1,62 @@
-import { pullReplySchema, splitLines, SYNC_LIMITS, type PullReply } from '@lead-capture/core';
-import { JSON_LIST, type SqlWriter } from '../database';
-import { exchange, readReply } from './http';
-import { readLines, storeIncoming, toIncoming, type IncomingLead } from './incoming';
-import { ahead, noteReply, type Round } from './round';
+import { attendeePageSchema, pullReplySchema, sentLeadSchema } from '@lead-capture/core';
+import { nextListPage } from '../badges/listDownload';
+import { StorageFullError, type LocalStore } from '../database';
+import { advanceDownload, readNextDownload } from '../database/downloads';
+import { storeIncoming } from '../database/incoming';
+import { findLead } from '../database/leadRows';
+import { readMeta } from '../database/meta';
+import { call, isRefusal, withQuery, type Http } from './http';
+import { keepReply, type Round, type Step } from './round';
 
-/** Its leads are still `lines` of text, so the next page can be asked for before they are read. */
-type Page = PullReply & { lines: string[] };
-
-interface Position {
-  eventIds: string[];
-  cursor: string | null;
+/** Downloads go by what the last check said. */
+async function mayDownload(round: Round): Promise<boolean> {
+  if (!(await round.hasRoom())) throw new StorageFullError();
+  return round.checkedAt !== undefined;
 }
 
-/** Events that are equally far along are pulled together. A newly assigned one starts from the beginning. */
-async function readPositions(round: Round): Promise<Position[]> {
-  const rows = await round.store.all<{ cursor: string | null; ids: string }>(
-    `SELECT cursor, json_group_array(id) AS ids FROM (
-       SELECT id, cursor, (row_number() OVER (PARTITION BY cursor) - 1) / ${SYNC_LIMITS.pullEvents} AS part
-       FROM events WHERE assigned = 1
-     ) GROUP BY cursor, part ORDER BY cursor IS NULL`,
-  );
-  const positions = rows.map(({ cursor, ids }) => ({ cursor, eventIds: JSON.parse(ids) as string[] }));
-  // Even with no events, a pull checks the server's history and its clock.
-  return positions.length > 0 ? positions : [{ cursor: null, eventIds: [] }];
-}
-
-async function getPage({ http }: Round, path: string): Promise<Page> {
-  const { rest, lines } = splitLines(await exchange(http, { method: 'GET', path }));
-  return { ...readReply(rest, pullReplySchema), lines };
-}
-
-function fetchPage(round: Round, { eventIds, cursor }: Position): Promise<Page> {
-  const { checkpoint } = round.meta;
-  const query = [
-    `events=${eventIds.join()}`,
-    `limit=${round.pullSize.value}`,
-    ...(cursor ? [`since=${cursor}`] : []),
-    ...(checkpoint ? [`checkpoint=${checkpoint}`] : []),
-  ];
-  return ahead(round.pullSize.adaptTo(getPage(round, `/sync/pull?${query.join('&')}`)));
-}
-
-/** The write of one page. A step also counts as reached if the write ends without it. */
-type PageWrite = Record<'inserting' | 'committing' | 'ended', Promise<void>>;
-
-/** SQLite's thread has two long steps for the page before, so half of this page is read during each. */
-async function readPage(
-  { store }: Round,
-  { leads, lines }: Page,
-  before?: PageWrite,
-): Promise<IncomingLead[]> {
-  const half = Math.ceil(lines.length / 2);
-  await before?.inserting;
-  const front = readLines(store.userId, lines.slice(0, half));
-  await before?.committing;
-  const back = readLines(store.userId, lines.slice(half));
-  return [...leads.map((lead) => toIncoming(store.userId, lead)), ...front, ...back];
-}
-
-function writePage(
-  { store }: Round,
-  leads: IncomingLead[],
-  advance: (db: SqlWriter) => Promise<void>,
-): PageWrite {
-  let onInserting: () => void;
-  let onCommitting: () => void;
-  const inserting = new Promise<void>((resolve) => (onInserting = resolve));
-  const committing = new Promise<void>((resolve) => (onCommitting = resolve));
-  const ended = store.write(
-    async (db) => {
-      await advance(db);
-      await storeIncoming(db, leads, onInserting);
-    },
-    leads.length > 0 ? 'sync' : null,
-    () => onCommitting(),
-  );
-  const reached = (step: Promise<void>) => ahead(Promise.race([step, ended]));
-  return { inserting: reached(inserting), committing: reached(committing), ended };
-}
-
-/** Each page commits with its cursor. While it is written the next is read, and the one after that is on its way. */
-async function pullFrom(round: Round, position: Position, shouldPause: () => boolean): Promise<boolean> {
-  let { cursor } = position;
-  let fetching = fetchPage(round, position);
-  let write: PageWrite | undefined;
-  try {
-    for (;;) {
-      const page = await fetching;
-      const storeNote = noteReply(round, page);
-      const goesOn = page.more && !shouldPause();
-      if (goesOn) fetching = fetchPage(round, page);
-      const move = [page.cursor, cursor, JSON.stringify(page.eventIds)];
-      cursor = page.cursor;
-
-      const leads = await readPage(round, page, write);
-      await write?.ended;
-      write = writePage(round, leads, async (db) => {
-        await storeNote(db);
-        // A cursor that was reset in the meantime stays reset.
-        await db.run(`UPDATE events SET cursor = ? WHERE cursor IS ? AND id IN ${JSON_LIST}`, move);
-      });
-      if (!goesOn) return !page.more;
-    }
-  } finally {
-    await write?.ended;
+/** Each page commits with its cursor, so a download resumes where it was cut. */
+async function pullPage(round: Round, isActive: boolean): Promise<boolean> {
+  const { store, http, sizes } = round;
+  const from = await readNextDownload(store, isActive);
+  if (!from || !(await mayDownload(round))) return false;
+  const { checkpoint } = await readMeta(store);
+  const query = { events: from.eventId, limit: sizes.pullLeads.value, since: from.cursor, checkpoint };
+  const asking = call(http, { method: 'GET', path: withQuery('/sync/pull', query) }, pullReplySchema);
+  const page = await sizes.pullLeads.adaptTo(asking, ({ leads }) => leads.length);
+  if (!page.eventIds.includes(from.eventId)) {
+    // The user has lost the event since the last check.
+    round.checkedAt = undefined;
+    return true;
   }
-}
-
-/** False if it paused before the end. */
-export async function pullLeads(round: Round, shouldPause: () => boolean): Promise<boolean> {
-  for (const position of await readPositions(round)) {
-    if (!(await pullFrom(round, position, shouldPause))) return false;
-  }
+  await keepReply(round, page, async (db) => {
+    await advanceDownload(db, from, page);
+    await storeIncoming(db, store.userId, page.leads);
+  });
   return true;
+}
+
+export const pullActiveEvents: Step = (round) => pullPage(round, true);
+
+export const pullHistory: Step = (round) => pullPage(round, false);
+
+export const pullAttendees: Step = async (round) => {
+  const page = await nextListPage(round.store);
+  if (!page || !(await mayDownload(round))) return false;
+  await page.keep(await call(round.http, { method: 'GET', path: page.path }, attendeePageSchema));
+  return true;
+};
+
+/** Brings one lead, such as one of an older event, to the device. False if the server has none that the user may see. */
+export async function fetchLead(store: LocalStore, http: Http, id: string): Promise<boolean> {
+  try {
+    const lead = await call(http, { method: 'GET', path: `/sync/leads/${id}` }, sentLeadSchema);
+    await store.write(async (db) => {
+      // A copy that is here already is kept current by its event, and may be newer.
+      if (!(await findLead(db, id))) await storeIncoming(db, store.userId, [lead]);
+    }, 'sync');
+    return typeof lead.mergedInto === 'string' ? fetchLead(store, http, lead.mergedInto) : true;
+  } catch (error) {
+    if (isRefusal(error, 400, 404)) return false;
+    throw error;
+  }
 }

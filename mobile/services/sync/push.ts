@@ -1,70 +1,106 @@
 import {
+  ForeignReplyError,
   ITEM_STATUS,
   pushReplySchema,
-  stringifyWithList,
+  SYNC_LIMITS,
+  type Lead,
   type PushReply,
   type PushRequest,
+  type SentLead,
 } from '@lead-capture/core';
-import { applyPushReply } from './acknowledge';
-import { call, RequestFailure, strangeReply } from './http';
-import { readBatch, toBatch, type Batch, type OutgoingLead } from './outgoing';
-import { isSendable } from './retry';
-import { ahead, noteReply, type Round } from './round';
+import type { SqlWriter } from '../database';
+import { restartDownloads } from '../database/downloads';
+import { storeIncoming } from '../database/incoming';
+import { findLeads } from '../database/leadRows';
+import { readMeta } from '../database/meta';
+import { countFailure, markDelivered, markRefused, type OutgoingItem } from '../database/queue';
+import { call, RequestFailure } from './http';
+import { chargeFailure, keepReply, readSendable, type Round, type Step } from './round';
 
-async function send({ http, meta, store }: Round, { items, lines }: Batch): Promise<PushReply> {
-  const { checkpoint, lostCheckpoint, clockOffset } = meta;
-  const head: Omit<PushRequest, 'items'> = { checkpoint, lostCheckpoint, sentAt: store.now() + clockOffset };
-  const body = stringifyWithList(head, 'items', lines);
-  const reply = await call(http, { method: 'POST', path: '/sync/push', body }, pushReplySchema);
-  if (!items.every((item, index) => reply.results[index]?.change === item.change)) throw strangeReply();
+type OutgoingLead = OutgoingItem & { lead: Lead };
+
+/** About what a lead with nothing in it takes. */
+const SHORTEST_LEAD = 800;
+
+/** In a transaction, so that each lead is in the state that its item names. */
+function readBatch(round: Round, kind: 'changes' | 'resends'): Promise<OutgoingLead[]> {
+  const room = round.sizes.pushCharacters.value;
+  return round.store.write(async (db) => {
+    const limit = Math.min(Math.ceil(room / SHORTEST_LEAD), SYNC_LIMITS.pushItems);
+    const items = await readSendable(round, db, kind, limit);
+    const leads = await findLeads(
+      db,
+      items.map((item) => item.entityId),
+    );
+    const byId = new Map(leads.map((lead) => [lead.id, lead]));
+    let characters = 0;
+    return items
+      .map((item) => ({ ...item, lead: byId.get(item.entityId) as Lead }))
+      .filter(({ lead }, index) => (characters += JSON.stringify(lead).length) <= room || index === 0);
+  }, null);
+}
+
+async function send({ store, http, sizes }: Round, batch: OutgoingLead[]): Promise<PushReply> {
+  const { checkpoint, lostCheckpoint, clockOffset } = await readMeta(store);
+  const items = batch.map(({ change, questionsRevision, lead }) => ({ change, questionsRevision, lead }));
+  const request: PushRequest = { checkpoint, lostCheckpoint, sentAt: store.now() + clockOffset, items };
+  const body = JSON.stringify(request);
+  const sending = call(http, { method: 'POST', path: '/sync/push', body }, pushReplySchema);
+  const reply = await sizes.pushCharacters.adaptTo(sending, () => body.length);
+  if (!batch.every((item, index) => reply.results[index]?.change === item.change))
+    throw new ForeignReplyError();
   return reply;
 }
 
-/** A proxy may allow less than the server does. Then the front of the batch goes alone. */
-async function sendWhatFits(round: Round, batch: Batch): Promise<{ sent: OutgoingLead[]; reply: PushReply }> {
-  const { items } = batch;
+async function applyResults(db: SqlWriter, round: Round, batch: OutgoingLead[], { results }: PushReply) {
+  const { store } = round;
+  const delivered: OutgoingLead[] = [];
+  const copies: SentLead[] = [];
+  const unreadableEventIds: string[] = [];
+  for (const [index, item] of batch.entries()) {
+    const result = results[index] as PushReply['results'][number];
+    if (!('reason' in result)) {
+      delivered.push(item);
+      if (result.differences) copies.push({ ...item.lead, ...result.differences });
+      else unreadableEventIds.push(item.lead.eventId);
+    } else if (result.status === ITEM_STATUS.tooEarly) {
+      round.deferredIds.push(item.entityId);
+      await countFailure(db, [item], result.reason, store.now());
+    } else {
+      await markRefused(db, item, result.reason);
+    }
+  }
+  if (delivered.length > 0) round.deferredIds = [];
+  await markDelivered(db, delivered);
+  await storeIncoming(db, store.userId, copies);
+  // Pulls passed over these leads while they were queued.
+  await restartDownloads(db, unreadableEventIds);
+}
+
+async function pushBatch(round: Round, batch: OutgoingLead[]): Promise<void> {
+  let reply: PushReply;
   try {
-    return { sent: items, reply: await round.pushSize.adaptTo(send(round, batch)) };
+    reply = await send(round, batch);
   } catch (error) {
-    const [first] = items;
-    if (!(error instanceof RequestFailure) || error.status !== 413 || !first) throw error;
-    if (items.length > 1) return sendWhatFits(round, toBatch(items.slice(0, Math.ceil(items.length / 2))));
+    if (!(error instanceof RequestFailure && error.status === 413)) return chargeFailure(round, batch, error);
+    // A proxy may allow less than the server does.
+    if (batch.length > 1) return pushBatch(round, batch.slice(0, batch.length >> 1));
     const reason = 'This lead is too large for the server. Shorten its notes.';
-    const reply = {
-      results: [{ change: first.change, status: ITEM_STATUS.invalid, reason }],
-      checkpoint: round.meta.checkpoint ?? null,
-      serverTime: round.store.now() + round.meta.clockOffset,
-    };
-    return { sent: items, reply };
+    return round.store.write((db) => markRefused(db, batch[0] as OutgoingLead, reason), 'sync');
   }
+  await keepReply(round, reply, (db) => applyResults(db, round, batch, reply));
 }
 
-/** While the server works on one batch, the device stores the reply to the last and reads the next. */
-async function pushWhere(round: Round, condition: string, shouldPause: () => boolean): Promise<boolean> {
-  const readAfter = (items: OutgoingLead[]) =>
-    readBatch(round.store, condition, items[items.length - 1]?.id ?? '', round.pushSize.value);
-  let batch = await readAfter([]);
-  let sending = batch.items.length > 0 && ahead(sendWhatFits(round, batch));
-  while (sending) {
-    const following = await readAfter(batch.items);
-    const { sent, reply } = await sending;
-    const storeNote = noteReply(round, reply);
-    batch = sent.length < batch.items.length ? toBatch(batch.items.slice(sent.length)) : following;
-    sending = batch.items.length > 0 && !shouldPause() && ahead(sendWhatFits(round, batch));
-    await round.store.write(async (db) => {
-      await applyPushReply(db, round.store, sent, reply);
-      await storeNote(db);
-    }, 'sync');
-  }
-  return batch.items.length === 0;
-}
+const pushStep =
+  (kind: 'changes' | 'resends'): Step =>
+  async (round) => {
+    const batch = await readBatch(round, kind);
+    if (batch.length > 0) await pushBatch(round, batch);
+    return batch.length > 0;
+  };
 
-/** Sends the user's own changes. */
-export async function pushChanges(round: Round, force: boolean): Promise<void> {
-  await pushWhere(round, `resend = 0 AND ${isSendable(round.store.now(), force)}`, () => false);
-}
+/** Sends the user's own changes, the latest first. */
+export const pushChanges = pushStep('changes');
 
-/** Returns leads to a restored server. False if it paused before the end. */
-export function pushResends(round: Round, force: boolean, shouldPause: () => boolean): Promise<boolean> {
-  return pushWhere(round, `resend = 1 AND ${isSendable(round.store.now(), force)}`, shouldPause);
-}
+/** Returns leads to a restored server. */
+export const pushResends = pushStep('resends');

@@ -1,51 +1,60 @@
-import type { SyncReply } from '@lead-capture/core';
-import type { LocalStore, SqlWriter } from '../database';
-import { writeMeta, type Meta } from '../database/meta';
+import type { Profile, SyncReply } from '@lead-capture/core';
+import type { LocalStore, SqlReader, SqlWriter } from '../database';
+import type { ChangeOrigin } from '../database/localStore';
+import { writeMeta } from '../database/meta';
+import { countFailure, readOutgoing, type Choice, type OutgoingItem } from '../database/queue';
+import type { createBatchSizes } from './batchSize';
 import { adoptServerTime } from './clock';
-import type { Http } from './http';
+import { isRefusal, type Http } from './http';
 
-/** Shrinks after a failure and grows again, so that a poor network still gets something through. */
-export class BatchSize {
-  value: number;
-
-  constructor(private readonly largest: number) {
-    this.value = largest;
-  }
-
-  async adaptTo<Reply>(request: Promise<Reply>): Promise<Reply> {
-    try {
-      const reply = await request;
-      this.value = Math.min(this.largest, this.value * 2);
-      return reply;
-    } catch (error) {
-      this.value = Math.max(10, Math.floor(this.value / 4));
-      throw error;
-    }
-  }
-}
-
-/** What the steps of one round share. Only one request that carries the checkpoint is under way at a time. */
+/** What the steps of one round share. One request is under way at a time, or a restore could pass unnoticed. */
 export interface Round {
   store: LocalStore;
   http: Http;
-  pushSize: BatchSize;
-  pullSize: BatchSize;
-  /** `checkpoint` here may be ahead of the stored one. */
-  meta: Meta;
+  signal: AbortSignal;
+  sizes: ReturnType<typeof createBatchSizes>;
+  onProfile(profile: Profile): unknown;
+  hasRoom(): Promise<boolean>;
+  /** Items go before they are due: the user asked, or the server has just answered. */
+  sendsEarly: boolean;
+  /** Leads that wait for another, and are passed over until something has been delivered. */
+  deferredIds: string[];
+  /** When the server said what is new. Undefined if it has to be asked. */
+  checkedAt?: number;
 }
 
-/** Takes note of a reply at once. The result stores that note, in the transaction that applies the reply. */
-export function noteReply(round: Round, { checkpoint, serverTime }: SyncReply) {
-  const clockOffset = serverTime - round.store.now();
-  round.meta = { ...round.meta, checkpoint: checkpoint ?? undefined, clockOffset };
-  return async (db: SqlWriter) => {
-    await adoptServerTime(db, round.store.userId, serverTime, clockOffset);
+/** Makes one request and stores its result. False if there was nothing to do. */
+export type Step = (round: Round) => Promise<boolean>;
+
+/** Commits what a reply brought together with its checkpoint and the server's time. */
+export function keepReply(
+  round: Round,
+  { checkpoint, serverTime }: SyncReply,
+  apply: (db: SqlWriter) => Promise<void>,
+  origin: ChangeOrigin | null = 'sync',
+): Promise<void> {
+  const { store } = round;
+  const clockOffset = serverTime - store.now();
+  round.sendsEarly = true;
+  return store.write(async (db) => {
+    await apply(db);
+    await adoptServerTime(db, store.userId, serverTime, clockOffset);
     await writeMeta(db, { checkpoint: checkpoint ?? undefined });
-  };
+  }, origin);
 }
 
-/** For a request sent ahead of need: if it fails meanwhile, that shows only when it is awaited. */
-export function ahead<Result>(work: Promise<Result>): Promise<Result> {
-  work.catch(() => {});
-  return work;
+export function readSendable(round: Round, db: SqlReader, kind: Choice['kind'], limit: number) {
+  const dueAt = round.sendsEarly ? undefined : round.store.now();
+  return readOutgoing(db, { kind, limit, dueAt, exceptIds: round.deferredIds });
+}
+
+/** A failure costs an attempt of the items that were tried, unless the sign-in or the server's disk is at fault. */
+export async function chargeFailure(
+  { store, signal }: Round,
+  items: OutgoingItem[],
+  error: unknown,
+): Promise<never> {
+  if (!signal.aborted && !isRefusal(error, 401, 409, 507))
+    await store.write((db) => countFailure(db, items, (error as Error).message, store.now()), 'sync');
+  throw error;
 }

@@ -15,7 +15,6 @@ import { createTestServer, type TestServer } from '../../../server/test/support/
 import { readScan } from '../../services/badges/readScan';
 import { saveRapidScan } from '../../services/badges/saveRapidScan';
 import { createSightings } from '../../services/badges/sightings';
-import { syncBadgeData } from '../../services/badges/syncBadgeData';
 import { readEvent, readLead, releaseDraft, saveLead } from '../../services/database';
 import { createSyncEngine, type Http } from '../../services/sync';
 import { injectedHttp } from './support/http';
@@ -48,7 +47,7 @@ async function openPhone(user: SeededUser = team.staff) {
     network.paths.push(request.path);
     return injectedHttp(server.app, user)(request);
   };
-  const engine = createSyncEngine({ store, http, afterPull: () => syncBadgeData(store, http) });
+  const engine = createSyncEngine({ store, http });
   // Forced, so that each round sees the event as it now is.
   const sync = () => engine.sync({ force: true });
   const event = async () => (await readEvent(store, eventId))!;

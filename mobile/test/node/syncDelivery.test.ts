@@ -1,6 +1,14 @@
 import { expect, test, vi } from 'vitest';
-import { deleteLead, readCardImage, readEvents } from '@/services/database';
-import { discardChange, loadCardImage, readQueueItems, readUnsentLeads, retryItems } from '@/services/sync';
+import {
+  deleteLead,
+  discardChange,
+  readCardImage,
+  readEvents,
+  readQueueItems,
+  readUnsentLeads,
+  retryItems,
+} from '@/services/database';
+import { loadCardImage } from '@/services/sync';
 import { takeBackup } from '../../../server/test/support/backup';
 import { aLead, seedLeads } from '../../../server/test/support/seed';
 import { createSyncRig, JPEG, MINUTE } from './support/syncRig';

@@ -2,7 +2,7 @@ import type { Lead } from '@lead-capture/core';
 import type { ServerContext } from '../context';
 import type { Db } from '../database/schema';
 import { newCheckpoint } from './checkpoints';
-import { leadJson, parseLead } from './rows';
+import { fromLeadRow } from './rows';
 import { upsertLeads } from './upsertLeads';
 
 /** A transaction that may change one organisation's leads. */
@@ -41,12 +41,8 @@ export function writeLeads<Result>(
       now: context.now(),
       async load(ids) {
         if (ids.length === 0) return [];
-        const rows = await db
-          .selectFrom('leads')
-          .select(['orgId', leadJson(db)])
-          .where('id', 'in', ids)
-          .execute();
-        return rows.filter((row) => row.orgId === orgId).map(parseLead);
+        const rows = await db.selectFrom('leads').selectAll().where('id', 'in', ids).execute();
+        return rows.filter((row) => row.orgId === orgId).map(fromLeadRow);
       },
       async store(leads) {
         if (leads.length === 0) return [];

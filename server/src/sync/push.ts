@@ -1,4 +1,4 @@
-import { SYNC_LIMITS, type Lead, type PushReply, type PushRequest } from '@lead-capture/core';
+import { SYNC_LIMITS, type PushReply, type PushRequest } from '@lead-capture/core';
 import type { Caller } from '../auth/sessions';
 import type { ServerContext } from '../context';
 import { removeUnusedCardImages } from '../leads/cardImages';
@@ -42,12 +42,11 @@ async function applyBatch(
   return outcomes;
 }
 
-async function storeChanges(write: LeadWrite, leads: WorkingSet): Promise<Lead[]> {
+async function storeChanges(write: LeadWrite, leads: WorkingSet): Promise<void> {
   await restoreUnsubscribes(write, leads.lostUnsubscribes);
   const stored = await storeLeads(write, [...leads.changed.values()]);
   for (const lead of stored) leads.put(lead);
   await removeUnusedCardImages(write.db, leads.photosGivenUp);
-  return stored;
 }
 
 /** One reply for each batch, or none for a device that knows more than this server does. */
@@ -71,11 +70,11 @@ async function applyTogether(context: ServerContext, write: LeadWrite, batches: 
       wasIssued(context.secretKey, orgId, lostCheckpoint);
     applied.set(batch, await applyBatch(leads, batch, provesRestore, now));
   }
-  const stored = await storeChanges(write, leads);
+  await storeChanges(write, leads);
   const checkpoint = write.checkpoint() ?? history.checkpoint;
   return batches.map((batch) => {
     const outcomes = applied.get(batch);
-    return outcomes && { ...describeResults(batch, outcomes, leads, stored), checkpoint };
+    return outcomes && { ...describeResults(batch, outcomes, leads), checkpoint };
   });
 }
 

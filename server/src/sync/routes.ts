@@ -1,10 +1,13 @@
 import {
   apiErrorSchema,
-  canCapture,
-  cardImageCheckReplySchema,
-  cardImageCheckSchema,
   cardImageSchema,
+  changesQuerySchema,
+  changesReplySchema,
   idSchema,
+  leadSchema,
+  LONGEST_PHOTO,
+  photoPieceSchema,
+  photoReceiptSchema,
   pullQuerySchema,
   pullReplySchema,
   pushReplySchema,
@@ -12,47 +15,30 @@ import {
   SYNC_CONFLICTS,
   SYNC_LIMITS,
 } from '@lead-capture/core';
-import type { FastifyRequest } from 'fastify';
 import { z } from 'zod';
-import { emptyLog } from '../database/emptyLog';
-import { forbidden } from '../http/errors';
 import type { Routes } from '../http/routes';
-import { readCardImage, storeCardImage, wantedCardImages } from '../leads/cardImages';
-import { requireHistory } from '../leads/checkpoints';
-import { pull } from './pull';
+import { readCardImage } from '../leads/cardImages';
+import { receivePhotoPiece } from './photoPieces';
+import { pull, readChanges, readOneLead } from './pull';
 import { createPush } from './push';
-
-/** Removed users may still hand over, but viewers never had anything to send. */
-const handover = {
-  config: { access: 'handover' },
-  async preParsing(request: FastifyRequest) {
-    if (!canCapture(request.caller.role)) throw forbidden('Viewers cannot change leads.');
-  },
-} as const;
-
-// The device checks this reply. Checking each lead here as well would double the server's work.
-const unchecked = { serializerCompiler: () => (reply: unknown) => JSON.stringify(reply) };
 
 const params = z.object({ id: idSchema });
 
 export const syncRoutes: Routes = async (app, { context }) => {
   const push = createPush(context);
 
+  // Each lead was decoded as it was read, and the device checks the reply again.
+  app.setSerializerCompiler(() => (reply) => JSON.stringify(reply));
+
   app.post(
     '/sync/push',
     {
-      ...handover,
-      ...unchecked,
+      config: { access: 'handover' },
       bodyLimit: SYNC_LIMITS.pushBytes,
       schema: {
         summary: 'Send queued leads, drafts, merges and deletions',
         body: pushRequestSchema,
         response: { 200: pushReplySchema, 409: apiErrorSchema.extend({ serverTime: z.int().optional() }) },
-      },
-      // After a full batch the server would only be waiting for the next.
-      async onResponse(request, reply) {
-        if (reply.statusCode === 200 && request.body.items.length === SYNC_LIMITS.pushItems)
-          await emptyLog(context.db);
       },
     },
     async (request, reply) => {
@@ -66,54 +52,53 @@ export const syncRoutes: Routes = async (app, { context }) => {
   );
 
   app.get(
+    '/sync/changes',
+    {
+      config: { access: 'member' },
+      schema: {
+        summary: 'What is new since a cursor: the leads or their number by event, and the profile and events',
+        querystring: changesQuerySchema,
+        response: { 200: changesReplySchema },
+      },
+    },
+    ({ caller, query }) => readChanges(context, caller, query),
+  );
+
+  app.get(
     '/sync/pull',
     {
       config: { access: 'member' },
       schema: {
-        summary: 'A page of the leads that changed since a cursor',
+        summary: 'A page of the leads that changed since a cursor, each as /sync/leads/{id} gives it',
         querystring: pullQuerySchema,
         response: { 200: pullReplySchema },
       },
     },
-    // Fastify sends text as it is, which its types do not know.
-    async ({ caller, query }, reply) =>
-      reply.type('application/json').send((await pull(context, caller, query)) as never),
+    ({ caller, query }) => pull(context, caller, query),
   );
 
-  app.post(
-    '/sync/card-images',
+  app.get(
+    '/sync/leads/:id',
     {
-      ...handover,
-      schema: {
-        summary: 'Which of these card photos the server still wants',
-        body: cardImageCheckSchema,
-        response: { 200: cardImageCheckReplySchema },
-      },
+      config: { access: 'member' },
+      schema: { summary: 'One lead that the caller may see', params, response: { 200: leadSchema } },
     },
-    async ({ caller, body }) => {
-      // In this order, so that the checkpoint includes every upload that is reported.
-      const wantedIds = await wantedCardImages(context.db, caller, body.ids);
-      const { checkpoint } = await requireHistory(context.db, caller.orgId, body.checkpoint);
-      return { wantedIds, checkpoint, serverTime: context.now() };
-    },
+    ({ caller, params: { id } }) => readOneLead(context.db, caller, id),
   );
 
   app.put(
     '/card-images/:id',
     {
-      ...handover,
-      bodyLimit: Math.ceil(SYNC_LIMITS.cardImageBytes / 3) * 4,
+      config: { access: 'handover' },
+      bodyLimit: LONGEST_PHOTO,
       schema: {
-        summary: 'Upload the card photo of a synced lead, as a JPEG in base64',
+        summary: 'Upload the card photo of a synced lead, or its next piece, as a JPEG in base64',
         params,
-        body: cardImageSchema,
-        response: { 200: z.object({}) },
+        body: photoPieceSchema,
+        response: { 200: photoReceiptSchema },
       },
     },
-    async ({ caller, params: { id }, body }) => {
-      await storeCardImage(context, caller, id, Buffer.from(body.jpeg, 'base64'));
-      return {};
-    },
+    ({ caller, params: { id }, body }) => receivePhotoPiece(context, caller, id, body),
   );
 
   app.get(

@@ -1,6 +1,6 @@
 import type { Lead } from '@lead-capture/core';
 import type { LeadWrite } from '../leads/leadWrite';
-import { leadJson, parseLead } from '../leads/rows';
+import { fromLeadRow } from '../leads/rows';
 
 /** The leads that one push works on, with its changes so far. They are stored together at the end. */
 export class WorkingSet {
@@ -19,13 +19,9 @@ export class WorkingSet {
     if (wanted.length === 0) return;
     for (const id of wanted) this.leads.set(id, undefined);
     const { db, orgId } = this.write;
-    const rows = await db
-      .selectFrom('leads')
-      .select(['id', 'orgId', leadJson(db)])
-      .where('id', 'in', wanted)
-      .execute();
+    const rows = await db.selectFrom('leads').selectAll().where('id', 'in', wanted).execute();
     for (const row of rows) {
-      if (row.orgId === orgId) this.leads.set(row.id, parseLead(row));
+      if (row.orgId === orgId) this.leads.set(row.id, fromLeadRow(row));
       else this.foreignIds.add(row.id);
     }
   }

@@ -1,7 +1,7 @@
 import type { Db } from '../../src/database/schema';
-import { leadJson, parseLead } from '../../src/leads/rows';
+import { fromLeadRow } from '../../src/leads/rows';
 
 /** Every lead in the database, deleted and merged ones included. */
 export async function storedLeads(db: Db, order: 'id' | 'version' | 'capturedAt' = 'version') {
-  return (await db.selectFrom('leads').select(leadJson(db)).orderBy(order).execute()).map(parseLead);
+  return (await db.selectFrom('leads').selectAll().orderBy(order).execute()).map(fromLeadRow);
 }

@@ -1,10 +1,12 @@
-import { isLead, LEAD_LIMITS, SYNC_LIMITS } from '@lead-capture/core';
+import { LEAD_LIMITS, leadContentSchema, SYNC_LIMITS } from '@lead-capture/core';
 import { expect, onTestFinished, test } from 'vitest';
 import { connectStandInCrm } from '../../src/crm/standInCrm';
 import { up as keepWholeCharacters } from '../../src/database/migrations/008-whole-characters';
 import { editedBy, pushBody } from '../support/pushing';
 import { aLead, aQualifier, seedEvent, seedTeam } from '../support/seed';
 import { createTestServer } from '../support/testServer';
+
+const isWithinLimits = (lead: unknown) => leadContentSchema.safeParse(lead).success;
 
 const question = aQualifier({ type: 'text' });
 
@@ -73,7 +75,7 @@ test.each([false, true])(
     const texts = Object.entries(limits).map(([name, limit]) => [name, cutInAnEmoji(limit)]);
     await push([aLead({ ...own, ...Object.fromEntries(texts), draft })]);
 
-    expect((await pull()).json().leads.map(isLead)).toEqual([true]);
+    expect((await pull()).json().leads.map(isWithinLimits)).toEqual([true]);
   },
 );
 
@@ -88,7 +90,7 @@ test('upgrading mends such a field that release 0.1.0 stored', async () => {
   await keepWholeCharacters(db);
 
   const [lead] = (await pull()).json().leads;
-  expect(isLead(lead)).toBe(true);
+  expect(isWithinLimits(lead)).toBe(true);
   expect(lead).toMatchObject({ notes: 'Whole 🙂', jobTitle: '힣' });
 });
 
@@ -104,6 +106,6 @@ test('the largest group of pushes is stored with its emails and CRM pushes', asy
 
   const statuses = replies
     .flatMap((reply) => reply.results)
-    .map(({ added }) => `${added.emailStatus} ${added.crmStatus}`);
+    .map(({ differences }) => `${differences.emailStatus} ${differences.crmStatus}`);
   expect(statuses).toEqual(batches.flat().map(() => 'queued pending'));
 });

@@ -1,6 +1,7 @@
 import { create } from 'axios';
 import type { FastifyInstance } from 'fastify';
 import { axiosHttp } from '../../../services/api/axiosHttp';
+import { gzipBody } from '../../../services/device/gzipBody.web';
 import type { Http } from '../../../services/sync';
 
 const headersOf = (user: { token: string }, body?: string) => ({
@@ -18,5 +19,5 @@ export function injectedHttp(app: FastifyInstance, user: { token: string }): Htt
 
 export function socketHttp(server: { url: string }, user: { token: string }): Http {
   const client = create({ baseURL: server.url, headers: headersOf(user) });
-  return axiosHttp(client, { maxRedirects: 0, proxy: false });
+  return axiosHttp(client, gzipBody, { maxRedirects: 0, proxy: false });
 }

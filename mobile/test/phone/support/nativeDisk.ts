@@ -22,5 +22,10 @@ export function fileSystemModule(disk: Disk) {
       for (const uri of this.contents()) disk.delete(uri);
     }
   }
-  return { File: Entry, Directory: Entry, Paths: { cache: new Entry('file:///cache') }, disk };
+  return {
+    File: Entry,
+    Directory: Entry,
+    Paths: { cache: new Entry('file:///cache'), availableDiskSpace: 1e9 },
+    disk,
+  };
 }

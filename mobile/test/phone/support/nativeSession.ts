@@ -1,5 +1,5 @@
 /** Stands in for the native modules under the session. Its state outlives `jest.resetModules`, as a disk would. */
-import { createHash, randomUUID } from 'node:crypto';
+import { createHash, randomFillSync } from 'node:crypto';
 import Sqlite from 'better-sqlite3';
 import { fileSystemModule, type Disk } from './nativeDisk';
 
@@ -86,7 +86,7 @@ export function mockNativeSession(phone: Phone) {
     CryptoDigestAlgorithm: { SHA256: 'SHA-256' },
     digestStringAsync: async (algorithm: string, text: string) =>
       createHash(algorithm).update(text).digest('hex'),
-    randomUUID,
+    getRandomValues: (array: Uint32Array) => randomFillSync(array),
   }));
   jest.doMock('expo-network', () => ({
     getNetworkStateAsync: async () => phone.network,

@@ -8,7 +8,11 @@ export const PULL_ROWS: Record<string, Row> = {
     members(),
     at((world) => `/sync/pull?events=${world.event.id}`),
   ),
-  'POST /sync/card-images': row(senders, ({ lead }) => ({ body: { ids: [lead.cardImageId] } })),
+  'GET /sync/changes': row(members()),
+  'GET /sync/leads/:id': row(
+    itsTeam(),
+    at((world) => `/sync/leads/${world.lead.id}`),
+  ),
   'PUT /card-images/:id': row(senders, cardImage(JPEG)),
   'GET /card-images/:id': row(itsTeam(), cardImage()),
 };

@@ -1,0 +1,42 @@
+import {
+  duplicateKeys,
+  foldText,
+  isCountedLead,
+  isRetiredLead,
+  withoutDetails,
+  type Lead,
+} from '@lead-capture/core';
+import { listColumns } from './listColumns';
+import type { SqlValue } from './sql';
+
+/** A lead's row: the whole of it as `data`, and what lists and lookups need beside that. */
+export function toColumns(lead: Lead, userId: string) {
+  // A retired lead matches no search and no duplicate check.
+  const shown = isRetiredLead(lead) ? withoutDetails(lead) : lead;
+  const keys = duplicateKeys(shown);
+  const losses = shown.timeline.filter((entry) => entry.type === 'overwritten' && entry.userId === userId);
+  return {
+    id: lead.id,
+    eventId: lead.eventId,
+    capturedBy: lead.capturedBy,
+    capturedAt: lead.capturedAt,
+    counted: Number(isCountedLead(lead)),
+    draft: Number(lead.draft && !isRetiredLead(lead)),
+    version: lead.version,
+    score: lead.score,
+    emailStatus: lead.emailStatus,
+    crmStatus: lead.crmStatus,
+    ...listColumns(shown),
+    emailKey: keys.email,
+    nameKey: keys.name,
+    companyKey: foldText(shown.company) || null,
+    badgeId: shown.badgeId || null,
+    rawScan: shown.rawScan || null,
+    cardImageId: lead.cardImageId,
+    distinctFrom: JSON.stringify(shown.distinctFrom),
+    conflicts: losses.length,
+    // Conflicts from before the lead reached this device count as seen.
+    conflictsSeen: losses.length,
+    data: JSON.stringify(lead),
+  } satisfies Record<string, SqlValue>;
+}

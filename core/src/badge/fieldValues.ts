@@ -1,6 +1,12 @@
-import { CONTACT_FIELDS, isEmailAddress, normaliseEmail, normalisePhone, type Contact } from '../contact';
+import {
+  CONTACT_FIELDS,
+  isEmailAddress,
+  LEAD_LIMITS,
+  normaliseEmail,
+  normalisePhone,
+  type Contact,
+} from '../contact';
 import { splitName, type PersonName } from '../contact/splitName';
-import { LEAD_LIMITS } from '../lead/lead';
 import type { BadgeMapField } from './fieldMap';
 
 /** Values as a badge or an attendee list gives them. */

@@ -1,5 +1,4 @@
-import { EMPTY_CONTACT, type Contact } from '../contact';
-import { LEAD_LIMITS } from '../lead/lead';
+import { EMPTY_CONTACT, LEAD_LIMITS, type Contact } from '../contact';
 import { readEmailCode, readLinkedInCode } from './addressCodes';
 import { readDelimited } from './delimited';
 import type { BadgeFieldMap } from './fieldMap';

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { CONTACT_FIELDS, EMPTY_CONTACT } from '../contact';
+import { CONTACT_FIELDS, EMPTY_CONTACT, LEAD_LIMITS } from '../contact';
 import { MAX_OPTIONS } from '../event/qualifier';
 import { idSchema, textSchema, timestampSchema } from '../schemas';
 import { lineageSchema } from './lineage';
@@ -11,9 +11,6 @@ export type EmailStatus = (typeof EMAIL_STATUSES)[number];
 
 export const CRM_STATUSES = ['none', 'pending', 'pushed', 'failed'] as const;
 export type CrmStatus = (typeof CRM_STATUSES)[number];
-
-/** In characters. The largest QR code holds 7,089. */
-export const LEAD_LIMITS = { field: 255, website: 2000, notes: 30_000, rawScan: 8000, answer: 2000 } as const;
 
 /** By qualifier id: the chosen options' names, a rating as "1" to "5", or the text. */
 export const answersSchema = z.record(idSchema, z.array(textSchema(LEAD_LIMITS.answer)).max(MAX_OPTIONS));

@@ -14,15 +14,15 @@ export function WelcomeFrame({
   children,
 }: PropsWithChildren<{ title: string; intro: string }>) {
   const styles = useStyles();
-  const { name } = useBrand();
+  const { name, isWordmark } = useBrand();
   return (
     <Screen header={false}>
       <View style={styles.column}>
         <Row gap="md" style={styles.brand}>
           <Logo size={40} />
-          <Text variant="label" style={styles.wordmark}>
+          {!isWordmark && (<Text variant="label" style={styles.wordmark}>
             {name}
-          </Text>
+          </Text>)}
         </Row>
         <View style={styles.welcome}>
           <Text variant="display" heading={1}>

@@ -25,17 +25,17 @@ export function LogoField({ onChange }: { onChange: (uri: string | null) => void
   }
 
   return (
-    <Field label="Logo" hint="A square picture works best." error={problem}>
+    <Field label="Logo" hint="A square mark or a wide wordmark. A white one gets a dark ground." error={problem}>
       <Card>
-        <Row gap="md">
-          <Logo size={64} />
+        <Row wrap gap="md">
+          <Logo size={56} maxWidth={280} />
           <Button
             label="Choose logo"
             variant="tinted"
             icon="image-outline"
             compact
             onPress={choose}
-            style={{ flex: 1 }}
+            style={{ flexGrow: 1 }}
           />
           {logoUri ? (
             <IconButton

@@ -21,7 +21,8 @@ interface HeaderProps {
 export function Header({ title, onBack, right, maxWidth }: HeaderProps) {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
-  const { name } = useBrand();
+  const { name, isWordmark } = useBrand();
+  const stacked = isWordmark && Boolean(title);
   const usualAction = useContext(HeaderActionContext);
   return (
     <View style={[styles.bar, { paddingTop: insets.top }]}>
@@ -29,17 +30,19 @@ export function Header({ title, onBack, right, maxWidth }: HeaderProps) {
         <View style={styles.side}>
           {onBack && <IconButton icon="arrow-back" label="Back" onPress={onBack} />}
         </View>
-        <View style={styles.centre}>
-          <Logo />
-          <Text
-            variant="label"
-            heading={title ? 1 : undefined}
-            numberOfLines={1}
-            maxFontSizeMultiplier={1.3}
-            style={styles.wordmark}
-          >
-            {title ?? name}
-          </Text>
+        <View style={[styles.centre, stacked && styles.stacked]}>
+          <Logo size={stacked ? 24 : isWordmark ? 32 : 28} maxWidth={200} />
+          {(title || !isWordmark) && (
+            <Text
+              variant="label"
+              heading={title ? 1 : undefined}
+              numberOfLines={1}
+              maxFontSizeMultiplier={1.3}
+              style={!stacked && styles.wordmark}
+            >
+              {title ?? name}
+            </Text>
+          )}
         </View>
         <View style={styles.side}>{right === undefined ? usualAction : right}</View>
       </View>
@@ -64,5 +67,6 @@ const useStyles = makeStyles(({ colors, size, space }) => ({
   },
   side: { minWidth: size.touch, flexDirection: 'row', alignItems: 'center' },
   centre: { flex: 1, flexDirection: 'row', alignItems: 'center', justifyContent: 'center', gap: space.sm },
+  stacked: { flexDirection: 'column', gap: 2 },
   wordmark: { flexShrink: 1, fontSize: 14, lineHeight: 20, letterSpacing: 1.6 },
 }));

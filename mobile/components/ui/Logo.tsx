@@ -5,14 +5,34 @@ import { APP_MARK } from '@/constants/appMark';
 import { useTheme } from '@/hooks/useTheme';
 import { useBrand } from './BrandProvider';
 
-/** The organisation's logo, or the app's mark in the organisation's colour. */
-export function Logo({ size = 28 }: { size?: number }) {
-  const { colors } = useTheme();
-  const { name, logoUri } = useBrand();
-  // Logos are mostly drawn for white paper.
-  const frame = { width: size, height: size, borderRadius: size * 0.24, backgroundColor: '#FFFFFF' };
+const GROUNDS = { light: '#FFFFFF', dark: '#1C1C1E' };
+
+/** The organisation's logo, `size` high and as wide as it needs, or the app's mark in the organisation's colour. */
+export function Logo({ size = 28, maxWidth = size * 6 }: { size?: number; maxWidth?: number }) {
+  const { colors, dark } = useTheme();
+  const { name, logoUri, logoLook, isWordmark } = useBrand();
   if (logoUri) {
-    return <Image source={logoUri} contentFit="contain" accessibilityLabel={`${name} logo`} style={frame} />;
+    if (!logoLook) return <View style={{ width: size, height: size }} />;
+    const { ratio, onDark } = logoLook;
+    // Letters must not touch the edge of a ground that shows.
+    const margin = onDark || (dark && isWordmark) ? size * 0.15 : 0;
+    const height = size - 2 * margin;
+    const ground = {
+      backgroundColor: GROUNDS[onDark ? 'dark' : 'light'],
+      borderRadius: isWordmark && !margin ? 0 : size * 0.24,
+      paddingVertical: margin,
+      paddingHorizontal: isWordmark ? 2 * margin : margin,
+    };
+    return (
+      <View style={[ground, { flexShrink: 1, maxWidth, overflow: 'hidden' }]}>
+        <Image
+          source={logoUri}
+          contentFit="contain"
+          accessibilityLabel={`${name} logo`}
+          style={{ height, width: height * Math.max(1, ratio), maxWidth: '100%' }}
+        />
+      </View>
+    );
   }
   return (
     <View aria-hidden>

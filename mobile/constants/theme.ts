@@ -95,7 +95,7 @@ export function createTheme(primaryColor: string, dark: boolean) {
     type,
     space: { xs: 4, sm: 8, md: 12, lg: 16, xl: 24 },
     radius: { sm: 8, md: 12, lg: 16, pill: 999 },
-    size: { touch: 44, field: 48, column: 720, wideColumn: 1120 },
+    size: { touch: 44, field: 48, column: 720, wideColumn: 1120, table: 1600, laptop: 1100 },
     shadow: {
       card: { boxShadow: '0 1px 3px rgba(13, 15, 14, 0.05)' },
       floating: { boxShadow: '0 6px 18px rgba(0, 0, 0, 0.22)' },

@@ -6,9 +6,9 @@ import { errorMessage } from '@/services/api/client';
 import { deleteLead } from '@/services/database';
 import { useLocalStore } from './useLocalStore';
 
-export const confirmDiscardCapture = () =>
+export const confirmDiscardDraft = () =>
   confirm({
-    title: 'Discard this capture?',
+    title: 'Discard this draft?',
     message: 'What was typed, scanned or photographed for it is removed.',
     confirmLabel: 'Discard',
     destructive: true,
@@ -27,10 +27,10 @@ export function useDeleteLead() {
   const store = useLocalStore();
   return useCallback(
     async (lead: Lead) => {
-      if (!(await (lead.draft ? confirmDiscardCapture() : confirmDeleteLead(lead)))) return false;
+      if (!(await (lead.draft ? confirmDiscardDraft() : confirmDeleteLead(lead)))) return false;
       try {
         await deleteLead(store, lead.id);
-        toast.success(lead.draft ? 'Capture discarded' : 'Lead deleted');
+        toast.success(lead.draft ? 'Draft discarded' : 'Lead deleted');
         return true;
       } catch (error) {
         toast.error('Not deleted', errorMessage(error));

@@ -1,7 +1,5 @@
-import { canCapture } from '@lead-capture/core';
 import { readEvent, readEvents } from '@/services/database';
 import { useLocalQuery } from './useLocalStore';
-import { useProfile } from './useSession';
 
 export const useEvents = () => useLocalQuery(['events'], readEvents);
 
@@ -11,9 +9,35 @@ export const useEvent = (id: string) => useLocalQuery(['events', id], (store) =>
 /** False for an event that the user was taken off, which stays on the device for their unsent leads. */
 export const useIsAssigned = (id: string) => useEvents().data?.some((event) => event.id === id) ?? true;
 
-/** Whether new captures are offered. It is true until the store says otherwise, so no camera waits for it. */
-export function useMayCapture(eventId: string): boolean {
-  const { role } = useProfile().user;
+const CAPTURE_STOPS = {
+  unassigned: {
+    icon: 'person-remove-outline',
+    title: 'You are no longer on this event',
+    hint: 'An admin took you off it. What you have captured still reaches the team. To capture more, ask to be put back.',
+  },
+  closed: {
+    icon: 'lock-closed-outline',
+    title: 'This event is closed',
+    hint: 'It takes no new leads. Its leads can still be edited, and its drafts finished.',
+  },
+  draft: {
+    icon: 'construct-outline',
+    title: 'This event is not ready',
+    hint: 'An admin first has to finish setting it up.',
+  },
+  missing: {
+    icon: 'calendar-outline',
+    title: 'This event is not on this device',
+    hint: 'If it should be, ask an admin to assign you to it, then sync.',
+  },
+} as const;
+
+/** Why the event takes no new captures from this user. Null until the store says so, so no camera waits for it. */
+export function useCaptureStop(eventId: string) {
   const { data: event } = useEvent(eventId);
-  return useIsAssigned(eventId) && canCapture(role) && (event === undefined || event?.state === 'active');
+  const isAssigned = useIsAssigned(eventId);
+  if (event === undefined) return null;
+  if (event === null) return CAPTURE_STOPS.missing;
+  if (!isAssigned) return CAPTURE_STOPS.unassigned;
+  return event.state === 'active' ? null : CAPTURE_STOPS[event.state];
 }

@@ -1,36 +1,36 @@
-import { dayInZone, spanOfDays, type Lead, type TradeEvent } from '@lead-capture/core';
+import {
+  dayInZone,
+  duplicateKeys,
+  spanOfDays,
+  type Contact,
+  type Lead,
+  type TradeEvent,
+} from '@lead-capture/core';
 import { keepPreviousData } from '@tanstack/react-query';
 import { readEvent, readLead } from '@/services/database';
 import { suggestCompanies } from '@/services/leads/companies';
 import { findDuplicate } from '@/services/leads/duplicates';
-import { countLeads, listDrafts, listLeads, type LeadFilter, type RowRange } from '@/services/leads/leadList';
+import { findEarlierVisits } from '@/services/leads/earlierVisits';
+import { countLeads, listDrafts } from '@/services/leads/leadCounts';
 import { readUnsavedEdit } from '@/services/leads/unsavedEdits';
 import { useLocalQuery } from './useLocalStore';
 import { useProfile } from './useSession';
 
-const RECENT: RowRange = { offset: 0, limit: 5 };
 /** "Today" ends without any change to the store. */
 const RECOUNT_MS = 60_000;
-
-export const useLeadRange = (filter: LeadFilter, range: RowRange) =>
-  useLocalQuery(['leads', 'list', filter, range], (store) => listLeads(store, filter, range), {
-    placeholderData: keepPreviousData,
-  });
-
-export const useRecentLeads = (eventId: string) => useLeadRange({ eventId }, RECENT);
 
 export const useLeadCounts = ({ id, timeZone }: Pick<TradeEvent, 'id' | 'timeZone'>) =>
   useLocalQuery(
     ['leads', 'counts', id, timeZone],
     (store) => {
       const today = dayInZone(store.now(), timeZone);
-      return countLeads(store, id, spanOfDays(today, today, timeZone));
+      return countLeads(store, id, store.userId, spanOfDays(today, today, timeZone));
     },
     { refetchInterval: RECOUNT_MS },
   );
 
-export const useDrafts = (eventId: string) =>
-  useLocalQuery(['leads', 'drafts', eventId], (store) => listDrafts(store, eventId));
+export const useDrafts = (eventId: string, enabled = true) =>
+  useLocalQuery(['leads', 'drafts', eventId], (store) => listDrafts(store, eventId), { enabled });
 
 /** `data` is null if the lead is deleted or not on this device. */
 export const useLeadDetail = (leadId: string) =>
@@ -51,9 +51,20 @@ export const useCompanySuggestions = (eventId: string, typed: string) =>
     placeholderData: keepPreviousData,
   });
 
-/** "You", or the colleague's name. */
-export function useCapturerName({ capturedBy }: Pick<Lead, 'capturedBy'>): string {
-  const { user, members } = useProfile();
-  if (capturedBy === user.id) return 'You';
-  return members.find((member) => member.id === capturedBy)?.displayName ?? 'A colleague';
+export function useEarlierVisits(eventId: string, contact: Contact) {
+  const { email, name } = duplicateKeys(contact);
+  return useLocalQuery(
+    ['leads', 'visits', eventId, email, name],
+    (store) => findEarlierVisits(store, eventId, { email, name }),
+    { placeholderData: keepPreviousData },
+  );
 }
+
+/** The function gives "You", or the colleague's name. */
+export function useMemberName() {
+  const { user, members } = useProfile();
+  return (id: string) =>
+    id === user.id ? 'You' : (members.find((member) => member.id === id)?.displayName ?? 'A colleague');
+}
+
+export const useCapturerName = ({ capturedBy }: Pick<Lead, 'capturedBy'>) => useMemberName()(capturedBy);

@@ -8,13 +8,19 @@ import type { TabParams } from './types';
 
 const ICONS = { Events: 'calendar', Leads: 'people', Reports: 'stats-chart', Settings: 'settings' } as const;
 
-/** It has a strip of the page to itself, so that nothing ever hides behind it. */
-export function PillTabBar({ state, navigation, insets }: BottomTabBarProps) {
+/** It has a strip of the page to itself, below the screen or `beside` it, so that nothing ever hides behind it. */
+export function PillTabBar({ state, navigation, insets, beside }: BottomTabBarProps & { beside: boolean }) {
   const { colors, space } = useTheme();
   const styles = useStyles();
   return (
-    <View style={[styles.strip, { paddingBottom: Math.max(insets.bottom, space.md) }]}>
-      <View role="tablist" aria-label="Sections" style={styles.pill}>
+    <View
+      style={
+        beside
+          ? [styles.side, { paddingTop: insets.top + space.xl }]
+          : [styles.strip, { paddingBottom: Math.max(insets.bottom, space.md) }]
+      }
+    >
+      <View role="tablist" aria-label="Sections" style={beside ? styles.column : styles.pill}>
         {state.routes.map(({ key, name }, index) => {
           const selected = index === state.index;
           const icon = ICONS[name as keyof TabParams];
@@ -30,10 +36,15 @@ export function PillTabBar({ state, navigation, insets }: BottomTabBarProps) {
               role="tab"
               aria-selected={selected}
               onPress={open}
-              style={[styles.tab, selected && styles.selected]}
+              style={[beside ? styles.sideTab : styles.tab, selected && styles.selected]}
             >
               <Icon name={selected ? icon : `${icon}-outline`} size={22} color={color} />
-              <Text variant="caption" numberOfLines={1} maxFontSizeMultiplier={1.2} style={{ color }}>
+              <Text
+                variant={beside ? 'smallStrong' : 'caption'}
+                numberOfLines={1}
+                maxFontSizeMultiplier={1.2}
+                style={{ color }}
+              >
                 {name}
               </Text>
             </Touchable>
@@ -62,5 +73,15 @@ const useStyles = makeStyles(({ colors, radius, shadow, space }) => ({
     ...shadow.floating,
   },
   tab: { flex: 1, alignItems: 'center', justifyContent: 'center', gap: 1, borderRadius: radius.pill },
+  side: { width: 184, paddingHorizontal: space.md, backgroundColor: colors.tabBar },
+  column: { gap: space.xs },
+  sideTab: {
+    minHeight: 48,
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: space.md,
+    paddingHorizontal: space.lg,
+    borderRadius: radius.pill,
+  },
   selected: { backgroundColor: 'rgba(255, 255, 255, 0.13)' },
 }));

@@ -1,5 +1,6 @@
 import { createBottomTabNavigator, type BottomTabBarProps } from '@react-navigation/bottom-tabs';
 import { getFocusedRouteNameFromRoute } from '@react-navigation/native';
+import { useIsLaptop } from '@/hooks/useIsLaptop';
 import { EventsNavigator } from './EventsNavigator';
 import { LeadsNavigator } from './LeadsNavigator';
 import { PillTabBar } from './PillTabBar';
@@ -18,10 +19,11 @@ function showsForm({ routes, index }: BottomTabBarProps['state']) {
 }
 
 export function TabNavigator() {
+  const beside = useIsLaptop();
   return (
     <Tabs.Navigator
-      screenOptions={{ headerShown: false }}
-      tabBar={(props) => !showsForm(props.state) && <PillTabBar {...props} />}
+      screenOptions={{ headerShown: false, tabBarPosition: beside ? 'left' : 'bottom' }}
+      tabBar={(props) => (beside || !showsForm(props.state)) && <PillTabBar {...props} beside={beside} />}
     >
       <Tabs.Screen name="Events" component={EventsNavigator} />
       <Tabs.Screen name="Leads" component={LeadsNavigator} />

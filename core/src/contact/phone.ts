@@ -7,7 +7,7 @@ export interface PhoneReading {
   rest: string;
 }
 
-const MAX_DIGITS = 15;
+export const MAX_DIGITS = 15;
 /** A number ends at the first character that no country writes inside one. */
 const NUMBER = /(?:\(? ?\+[ ()]{0,3}|\()?\p{Nd}(?:[\s.·/()[\]\p{Pd}−]{0,4}\p{Nd})*\)?/u;
 const KEYPAD = '22233344455566677778889999';

@@ -24,3 +24,18 @@ export function searchTerms(query: string): string[][] {
   const words = folded.split(/[ ,;"“”<>]/).filter(Boolean);
   return words.slice(0, MAX_TERMS).map((word) => [word]);
 }
+
+const WORDS_BEFORE_MATCH = 3;
+
+/** The notes on one line, or from just before where `query` was found in them or in an answer. */
+export function conversationExcerpt(
+  lead: { notes: string; answers: Record<string, string[]> },
+  query: string,
+) {
+  const spellings = searchTerms(query).flat();
+  const isMatch = (word: string) => spellings.some((spelling) => foldText(word).includes(spelling));
+  const texts = [lead.notes, ...Object.values(lead.answers).flat()];
+  const words = (texts.find(isMatch) ?? lead.notes).split(/\s+/);
+  const start = Math.max(0, words.findIndex(isMatch) - WORDS_BEFORE_MATCH);
+  return (start > 0 ? '…' : '') + words.slice(start, start + 30).join(' ');
+}

@@ -20,9 +20,11 @@ export function WelcomeFrame({
       <View style={styles.column}>
         <Row gap="md" style={styles.brand}>
           <Logo size={40} />
-          {!isWordmark && (<Text variant="label" style={styles.wordmark}>
-            {name}
-          </Text>)}
+          {!isWordmark && (
+            <Text variant="label" style={styles.wordmark}>
+              {name}
+            </Text>
+          )}
         </Row>
         <View style={styles.welcome}>
           <Text variant="display" heading={1}>

@@ -8,6 +8,7 @@ import { Row } from '@/components/ui/Row';
 import { StatusPill } from '@/components/ui/StatusPill';
 import { Text } from '@/components/ui/Text';
 import { useLeadCounts } from '@/hooks/useLeads';
+import { useMissingLeads } from '@/hooks/useMissingLeads';
 import { makeStyles, useTheme } from '@/hooks/useTheme';
 import { EVENT_STATE_PILLS, whenAndWhere } from './eventText';
 
@@ -63,6 +64,14 @@ function CalendarLeaf({ event }: { event: TradeEvent }) {
 function LeadFigures({ event }: { event: TradeEvent }) {
   const styles = useStyles();
   const { data: counts } = useLeadCounts(event);
+  const { olderEventIds, leadsComing } = useMissingLeads(event.id);
+  if (olderEventIds.length > 0) {
+    return (
+      <Text variant="small" tone="secondary" style={styles.count}>
+        Leads not on this device
+      </Text>
+    );
+  }
   if (!counts) return null;
   return (
     <>
@@ -75,8 +84,10 @@ function LeadFigures({ event }: { event: TradeEvent }) {
           icon="cloud-upload-outline"
           label={`${counts.waiting.toLocaleString()} waiting`}
         />
+      ) : leadsComing > 0 ? (
+        <StatusPill tone="info" icon="cloud-download-outline" label="Downloading" />
       ) : (
-        <StatusPill tone="success" icon="cloud-done-outline" label="Synced" />
+        <StatusPill icon="cloud-done-outline" label="Synced" />
       )}
     </>
   );

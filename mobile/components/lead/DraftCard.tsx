@@ -1,10 +1,10 @@
-import { fullName, validateLead, type TradeEvent } from '@lead-capture/core';
+import { questionsFor, validateLead, type TradeEvent } from '@lead-capture/core';
 import { Card } from '@/components/ui/Card';
 import { IconButton } from '@/components/ui/IconButton';
 import { ListRow } from '@/components/ui/ListRow';
 import { useCapturerName } from '@/hooks/useLeads';
 import type { LocalLead } from '@/services/database';
-import { formatMoment, SOURCES } from './leadText';
+import { draftName, formatMoment, SOURCES } from './leadText';
 
 interface DraftCardProps {
   draft: LocalLead;
@@ -14,7 +14,7 @@ interface DraftCardProps {
 }
 
 function whatIsLeft(draft: LocalLead, event: TradeEvent): string {
-  const [first] = Object.entries(validateLead(draft, event.qualifiers));
+  const [first] = Object.entries(validateLead(draft, questionsFor(draft, event)));
   if (!first) return 'Ready to save.';
   const question = event.qualifiers.find(({ id }) => first[0].endsWith(id));
   return question ? `Answer “${question.label}”.` : first[1];
@@ -23,7 +23,7 @@ function whatIsLeft(draft: LocalLead, event: TradeEvent): string {
 export function DraftCard({ draft, event, onResume, onDiscard }: DraftCardProps) {
   const capturer = useCapturerName(draft);
   const source = SOURCES[draft.source];
-  const title = fullName(draft) || draft.company || draft.email || draft.badgeId || source.label;
+  const title = draftName(draft, draft.source);
   return (
     <Card flush>
       <ListRow

@@ -1,43 +1,51 @@
-import { formatPhone, fullName } from '@lead-capture/core';
+import { conversationExcerpt, formatPhone, fullName, type TradeEvent } from '@lead-capture/core';
 import { useNavigation } from '@react-navigation/native';
 import { memo } from 'react';
 import { View } from 'react-native';
 import { Card } from '@/components/ui/Card';
 import { Icon } from '@/components/ui/Icon';
 import { IconButton } from '@/components/ui/IconButton';
-import { Row } from '@/components/ui/Row';
-import { StatusPill, type StatusPillProps } from '@/components/ui/StatusPill';
 import { Text } from '@/components/ui/Text';
 import { Touchable } from '@/components/ui/Touchable';
+import { useCapturerName } from '@/hooks/useLeads';
 import { makeStyles } from '@/hooks/useTheme';
-import type { ListedLead } from '@/services/leads/leadList';
+import type { ListedLead } from '@/services/leads/leadSearch';
 import { callPhone, writeEmail } from './contactLinks';
-import { EMAIL_STATUS_LABELS, formatMoment, roleAndCompany, syncStatus } from './leadText';
-import { ScoreTile } from './ScoreTile';
+import { LeadStatuses } from './LeadStatuses';
+import { formatMoment, roleAndCompany } from './leadText';
+import { ScoreTile } from './Score';
 
-function statusesOf(lead: ListedLead): StatusPillProps[] {
-  const statuses = [syncStatus(lead)];
-  if (lead.hasDuplicate) statuses.push({ label: 'Possible duplicate', tone: 'warning' });
-  if (lead.emailStatus !== 'none') {
-    const failed = lead.emailStatus === 'failed' || lead.emailStatus === 'bounced';
-    statuses.push({ label: EMAIL_STATUS_LABELS[lead.emailStatus], tone: failed ? 'danger' : 'neutral' });
-  }
-  if (lead.crmStatus === 'failed') statuses.push({ label: 'CRM failed', tone: 'danger' });
-  return statuses;
+/** Whether a list spans several of each, so that its rows must name theirs. */
+export interface Spread {
+  events: boolean;
+  capturers: boolean;
 }
 
-interface LeadCardProps {
+export interface LeadRowProps {
   lead: ListedLead;
-  disabled?: boolean;
+  event?: TradeEvent;
+  spread: Spread;
+  /** The row shows where in the conversation this was found. */
+  search?: string;
   onDelete?: () => void;
 }
 
 /** Opens the lead's detail when pressed. */
-export const LeadCard = memo(function LeadCard({ lead, disabled, onDelete }: LeadCardProps) {
+export const LeadCard = memo(function LeadCard({
+  lead,
+  event,
+  spread,
+  search = '',
+  disabled,
+  onDelete,
+}: LeadRowProps & { disabled?: boolean }) {
   const styles = useStyles();
   const navigation = useNavigation();
   const { email, phone } = lead;
   const name = fullName(lead);
+  const capturer = useCapturerName(lead);
+  const excerpt = conversationExcerpt(lead, search);
+  const origin = [formatMoment(lead.capturedAt), spread.capturers && capturer, spread.events && event?.name];
   return (
     <Card flush role="group" aria-label={name}>
       <Touchable
@@ -54,16 +62,17 @@ export const LeadCard = memo(function LeadCard({ lead, disabled, onDelete }: Lea
               {roleAndCompany(lead)}
             </Text>
           ) : null}
-          <Row wrap gap="xs" style={styles.statuses}>
-            {statusesOf(lead).map((status, place) => (
-              <StatusPill key={place} {...status} />
-            ))}
-            <Text variant="caption" tone="secondary" style={styles.time}>
-              {formatMoment(lead.capturedAt)}
+          {excerpt ? (
+            <Text variant="small" numberOfLines={search ? 2 : 1} style={styles.line}>
+              {excerpt}
             </Text>
-          </Row>
+          ) : null}
+          <Text variant="caption" tone="secondary" numberOfLines={2} style={styles.line}>
+            {origin.filter(Boolean).join(' · ')}
+          </Text>
+          <LeadStatuses lead={lead} />
         </View>
-        <ScoreTile score={lead.score} />
+        <ScoreTile score={lead.score} event={event} />
       </Touchable>
       {email || phone || onDelete ? (
         <View style={styles.actions}>
@@ -118,8 +127,7 @@ const useStyles = makeStyles(({ colors, size, space }) => ({
     outlineOffset: -2,
   },
   text: { flex: 1 },
-  statuses: { marginTop: space.sm },
-  time: { marginLeft: space.xs },
+  line: { marginTop: space.xs },
   actions: {
     flexDirection: 'row',
     alignItems: 'center',

@@ -1,8 +1,12 @@
-import { type Contact, type EmailStatus, type LeadSource } from '@lead-capture/core';
+import {
+  fullName,
+  type Contact,
+  type EmailStatus,
+  type LeadContent,
+  type LeadSource,
+} from '@lead-capture/core';
 import { format, isThisYear, isToday } from 'date-fns';
 import type { IconName } from '@/components/ui/Icon';
-import type { StatusPillProps } from '@/components/ui/StatusPill';
-import type { LocalLead } from '@/services/database';
 
 export const SOURCES: Record<LeadSource, { label: string; icon: IconName }> = {
   badge: { label: 'Badge scan', icon: 'qr-code-outline' },
@@ -11,12 +15,17 @@ export const SOURCES: Record<LeadSource, { label: string; icon: IconName }> = {
 };
 
 export const EMAIL_STATUS_LABELS: Record<EmailStatus, string> = {
-  none: 'No email',
+  none: 'Email not sent',
   queued: 'Email queued',
   sent: 'Email sent',
   failed: 'Email failed',
   bounced: 'Email bounced',
 };
+
+export const INTERACTIONS = {
+  opened: { label: 'Opened', icon: 'mail-open-outline' },
+  clicked: { label: 'Clicked', icon: 'link-outline' },
+} as const;
 
 export const roleAndCompany = ({ jobTitle, company }: Contact) =>
   [jobTitle, company].filter(Boolean).join(' · ');
@@ -25,9 +34,6 @@ export const roleAndCompany = ({ jobTitle, company }: Contact) =>
 export const formatMoment = (at: number) =>
   format(at, isToday(at) ? 'HH:mm' : isThisYear(at) ? 'd MMM, HH:mm' : 'd MMM y, HH:mm');
 
-export function syncStatus({ syncState, refusal }: LocalLead): StatusPillProps {
-  if (refusal) return { label: 'Not synced', tone: 'danger', icon: 'alert-circle-outline' };
-  if (syncState === 'local') return { label: 'Waiting', tone: 'warning', icon: 'time-outline' };
-  if (syncState === 'conflict') return { label: 'Conflict', tone: 'danger', icon: 'git-compare-outline' };
-  return { label: 'Synced', tone: 'success', icon: 'checkmark' };
-}
+/** Whatever a draft holds that tells it from the others. */
+export const draftName = (draft: LeadContent, source: LeadSource) =>
+  fullName(draft) || draft.company || draft.email || draft.badgeId || SOURCES[source].label;

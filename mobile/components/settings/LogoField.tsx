@@ -25,7 +25,11 @@ export function LogoField({ onChange }: { onChange: (uri: string | null) => void
   }
 
   return (
-    <Field label="Logo" hint="A square mark or a wide wordmark. A white one gets a dark ground." error={problem}>
+    <Field
+      label="Logo"
+      hint="A square mark or a wide wordmark. A white one gets a dark ground."
+      error={problem}
+    >
       <Card>
         <Row wrap gap="md">
           <Logo size={56} maxWidth={280} />

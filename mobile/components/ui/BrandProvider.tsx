@@ -20,7 +20,10 @@ function useLogoLook(uri: Brand['logoUri']) {
   const [measured, setMeasured] = useState<{ uri: string; look: LogoLook }>();
   useEffect(() => {
     let current = true;
-    if (uri) void measureLogo(uri).catch(() => SQUARE).then((look) => current && setMeasured({ uri, look }));
+    if (uri)
+      void measureLogo(uri)
+        .catch(() => SQUARE)
+        .then((look) => current && setMeasured({ uri, look }));
     return () => void (current = false);
   }, [uri]);
   return measured?.uri === uri ? measured?.look : undefined;

@@ -11,15 +11,16 @@ interface IconButtonProps extends Omit<TouchableProps, 'children'> {
   /** Sets the icon on a round ground of its tone. */
   filled?: boolean;
   color?: string;
+  size?: number;
 }
 
-export function IconButton({ icon, label, tone, filled, color, style, ...rest }: IconButtonProps) {
+export function IconButton({ icon, label, tone, filled, color, size = 22, style, ...rest }: IconButtonProps) {
   const { tones } = useTheme();
   const styles = useStyles();
   const ground = filled && { backgroundColor: tones[tone ?? 'neutral'].ground };
   return (
     <Touchable aria-label={label} style={[styles.button, ground, style]} {...rest}>
-      <Icon name={icon} size={22} tone={tone} color={color} />
+      <Icon name={icon} size={size} tone={tone} color={color} />
     </Touchable>
   );
 }

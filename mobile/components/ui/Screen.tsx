@@ -23,7 +23,8 @@ interface ScreenProps extends FormScrollProps {
   scroll?: boolean;
   /** Drawn over the column, such as an AddButton. */
   floating?: ReactNode;
-  wide?: boolean;
+  /** True for the wide column, and `full` for a table that takes the whole window. */
+  wide?: boolean | 'full';
 }
 
 /** The frame of every screen but the cameras: header, safe areas, and a centred, padded column. */
@@ -46,7 +47,7 @@ export function Screen({
   const aboveTabBar = useContext(BottomTabBarHeightContext) !== undefined;
   // Only forms have a footer, and they cover the tab bar.
   const bottomInset = aboveTabBar && !scrolling.footer ? 0 : insets.bottom;
-  const maxWidth = wide ? size.wideColumn : size.column;
+  const maxWidth = wide === 'full' ? size.table : wide ? size.wideColumn : size.column;
   const onBack = back === true ? () => navigation?.goBack() : back || undefined;
   const pageTitle = title && !back && (
     <Text variant="title" heading={1} style={!scroll && styles.listTitle}>

@@ -46,6 +46,7 @@ export function SegmentedTabs<Value>({
 const useStyles = makeStyles(({ colors, radius, size, space }) => ({
   track: {
     flexDirection: 'row',
+    flexWrap: 'wrap',
     padding: 3,
     borderRadius: radius.lg,
     borderWidth: 1,
@@ -53,7 +54,8 @@ const useStyles = makeStyles(({ colors, radius, size, space }) => ({
     backgroundColor: colors.surface,
   },
   segment: {
-    flex: 1,
+    flexGrow: 1,
+    flexShrink: 1,
     minHeight: size.touch,
     justifyContent: 'center',
     padding: space.xs,

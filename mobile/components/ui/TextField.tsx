@@ -2,6 +2,7 @@ import { useId, useState, type ComponentType, type ReactNode, type Ref } from 'r
 import { TextInput, View, type TextInputProps } from 'react-native';
 import { useTheme } from '@/hooks/useTheme';
 import { Field, useFieldBoxStyles, type FieldProps } from './Field';
+import { GrowingInput } from './GrowingInput';
 
 export interface TextFieldProps extends FieldProps, Omit<TextInputProps, 'style'> {
   ref?: Ref<TextInput>;
@@ -22,7 +23,8 @@ export function TextField({
   style,
   inputStyle,
   trailing,
-  Input = TextInput,
+  multiline,
+  Input = multiline ? GrowingInput : TextInput,
   onFocus,
   onBlur,
   ...input
@@ -44,7 +46,7 @@ export function TextField({
           accessibilityHint={error || hint}
           maxFontSizeMultiplier={2}
           placeholderTextColor={colors.secondaryText}
-          style={[styles.input, input.multiline && MULTILINE, inputStyle]}
+          style={[styles.input, multiline && MULTILINE, inputStyle]}
           onFocus={(event) => {
             setFocused(true);
             onFocus?.(event);

@@ -16,6 +16,6 @@ export type OneLeadParams = {
 
 export const oneLeadPaths: Record<keyof OneLeadParams, string> = {
   LeadEdit: 'events/:eventId/form',
-  Drafts: 'events/:eventId/unfinished',
+  Drafts: 'events/:eventId/drafts',
   LeadDetail: 'leads/:leadId',
 };

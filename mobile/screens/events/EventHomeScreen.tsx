@@ -3,10 +3,11 @@ import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { ScrollView } from 'react-native';
 import { OfflineReadiness } from '@/components/app/OfflineReadiness';
 import { CaptureButtons } from '@/components/events/CaptureButtons';
+import { DraftsRow } from '@/components/events/DraftsRow';
 import { EventAdminActions } from '@/components/events/EventAdminActions';
-import { EventHero } from '@/components/events/EventHero';
+import { EventHeading, EventHero } from '@/components/events/EventHero';
 import { RecentLeads } from '@/components/events/RecentLeads';
-import { UnfinishedCaptures } from '@/components/events/UnfinishedCaptures';
+import { MissingHistory } from '@/components/lead/MissingHistory';
 import { SyncBanner } from '@/components/sync/SyncBanner';
 import { Button } from '@/components/ui/Button';
 import { EmptyState } from '@/components/ui/EmptyState';
@@ -14,7 +15,7 @@ import { ErrorState } from '@/components/ui/ErrorState';
 import { LoadingState } from '@/components/ui/LoadingState';
 import { Notice } from '@/components/ui/Notice';
 import { Screen } from '@/components/ui/Screen';
-import { useEvent } from '@/hooks/useEvents';
+import { useCaptureStop, useEvent, useIsAssigned } from '@/hooks/useEvents';
 import { useFirstSyncPending } from '@/hooks/useFirstSyncPending';
 import { useProfile, useSession } from '@/hooks/useSession';
 import { makeStyles } from '@/hooks/useTheme';
@@ -22,10 +23,13 @@ import type { EventsParams } from '@/navigation/types';
 
 export function EventHomeScreen({ route, navigation }: NativeStackScreenProps<EventsParams, 'EventHome'>) {
   const styles = useStyles();
+  const { eventId } = route.params;
   const { role } = useProfile().user;
   const { captureOnly } = useSession();
   const firstSyncPending = useFirstSyncPending();
-  const { data: event, error, isPending, refetch } = useEvent(route.params.eventId);
+  const { data: event, error, isPending, refetch } = useEvent(eventId);
+  const stop = useCaptureStop(eventId);
+  const isAssigned = useIsAssigned(eventId);
 
   if (!event) {
     return (
@@ -35,33 +39,42 @@ export function EventHomeScreen({ route, navigation }: NativeStackScreenProps<Ev
         ) : isPending || firstSyncPending ? (
           <LoadingState />
         ) : (
-          <EmptyState
-            icon="calendar-outline"
-            title="This event is not on this device"
-            hint="If it should be, ask an admin to assign you to it, then sync."
-          >
-            <Button label="See my events" onPress={() => navigation.popTo('EventList')} />
-          </EmptyState>
+          stop && (
+            <EmptyState {...stop}>
+              <Button label="See my events" onPress={() => navigation.popTo('EventList')} />
+            </EmptyState>
+          )
         )}
       </Screen>
     );
   }
 
-  const captures = canCapture(role) && event.state === 'active';
+  const captures = canCapture(role) && !stop;
   return (
     <Screen back scroll={false} banner={<SyncBanner />}>
       <ScrollView contentContainerStyle={styles.content}>
-        <EventHero event={event} />
-        {captures && <OfflineReadiness event={event} />}
-        {event.state === 'draft' && (
-          <Notice tone="warning" message="This event is a draft. Choose Edit to finish setting it up." />
+        <EventHeading event={event} />
+        {stop && (!isAssigned || canCapture(role)) && (
+          <Notice
+            tone={event.state === 'closed' && isAssigned ? 'neutral' : 'warning'}
+            icon={stop.icon}
+            title={stop.title}
+            message={stop.hint}
+          />
         )}
+        {isAssigned && <EventHero event={event} />}
+        <MissingHistory eventId={eventId} />
+        {captures && <OfflineReadiness event={event} />}
         {role === 'admin' && !captureOnly && <EventAdminActions event={event} />}
-        {canCapture(role) && <UnfinishedCaptures event={event} />}
-        <RecentLeads
-          eventId={event.id}
-          emptyHint={captures ? 'Capture the first one below.' : 'Leads show here once they have synced.'}
-        />
+        {canCapture(role) && <DraftsRow event={event} />}
+        {isAssigned ? (
+          <RecentLeads
+            event={event}
+            emptyHint={captures ? 'Capture the first one below.' : 'Leads show here once they have synced.'}
+          />
+        ) : (
+          <Button label="See my events" variant="secondary" onPress={() => navigation.popTo('EventList')} />
+        )}
       </ScrollView>
       {captures && <CaptureButtons event={event} />}
     </Screen>

@@ -2,10 +2,10 @@ import { dayInZone, type TradeEvent } from '@lead-capture/core';
 import type { CompositeScreenProps } from '@react-navigation/native';
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { FlashList } from '@shopify/flash-list';
-import { useState } from 'react';
 import { View } from 'react-native';
 import { UpdateNotice } from '@/components/app/UpdateNotice';
 import { EventCard } from '@/components/events/EventCard';
+import { RestoreNotice } from '@/components/session/RestoreNotice';
 import { SyncBanner } from '@/components/sync/SyncBanner';
 import { ADD_BUTTON_CLEARANCE, AddButton } from '@/components/ui/AddButton';
 import { Button } from '@/components/ui/Button';
@@ -15,10 +15,10 @@ import { LoadingState } from '@/components/ui/LoadingState';
 import { Screen } from '@/components/ui/Screen';
 import { useEvents } from '@/hooks/useEvents';
 import { useFirstSyncPending } from '@/hooks/useFirstSyncPending';
+import { usePullToRefresh } from '@/hooks/usePullToRefresh';
 import { useProfile } from '@/hooks/useSession';
 import { makeStyles } from '@/hooks/useTheme';
 import type { EventsParams, RootScreenProps } from '@/navigation/types';
-import { syncNow } from '@/services/auto-sync/autoSync';
 
 type Props = CompositeScreenProps<NativeStackScreenProps<EventsParams, 'EventList'>, RootScreenProps<'Tabs'>>;
 
@@ -33,22 +33,19 @@ export function EventListScreen({ navigation }: Props) {
   const isAdmin = useProfile().user.role === 'admin';
   const firstSyncPending = useFirstSyncPending();
   const { data: events, error, refetch } = useEvents();
-  const [refreshing, setRefreshing] = useState(false);
+  const refresh = usePullToRefresh();
 
   const create = () => navigation.navigate('EventWizard');
   const open = ({ id: eventId, state }: TradeEvent) =>
     state === 'draft' && isAdmin
       ? navigation.navigate('EventWizard', { eventId })
       : navigation.navigate('EventHome', { eventId });
-  const refresh = () => {
-    setRefreshing(true);
-    void syncNow().finally(() => setRefreshing(false));
-  };
 
   if (!events?.length) {
     return (
-      <Screen title="Events" banner={<SyncBanner />} refresh={{ refreshing, onRefresh: refresh }}>
+      <Screen title="Events" banner={<SyncBanner />} refresh={refresh}>
         <UpdateNotice />
+        <RestoreNotice />
         {error ? (
           <ErrorState message={error.message} onRetry={refetch} />
         ) : !events || firstSyncPending ? (
@@ -77,9 +74,6 @@ export function EventListScreen({ navigation }: Props) {
       banner={<SyncBanner />}
       floating={isAdmin && <AddButton label="Create event" onPress={create} />}
     >
-      <View style={styles.notice}>
-        <UpdateNotice />
-      </View>
       <FlashList
         data={[...events].sort((a, b) => rank(a) - rank(b))}
         keyExtractor={(event) => event.id}
@@ -89,8 +83,13 @@ export function EventListScreen({ navigation }: Props) {
           </View>
         )}
         maintainVisibleContentPosition={{ disabled: true }}
-        refreshing={refreshing}
-        onRefresh={refresh}
+        ListHeaderComponent={
+          <View style={styles.notices}>
+            <UpdateNotice />
+            <RestoreNotice />
+          </View>
+        }
+        {...refresh}
         contentContainerStyle={styles.list}
       />
     </Screen>
@@ -98,7 +97,7 @@ export function EventListScreen({ navigation }: Props) {
 }
 
 const useStyles = makeStyles(({ space }) => ({
-  notice: { paddingHorizontal: space.lg, paddingTop: space.sm },
+  notices: { gap: space.sm, paddingHorizontal: space.lg, paddingTop: space.sm },
   list: { paddingBottom: ADD_BUTTON_CLEARANCE },
   item: { paddingHorizontal: space.lg, paddingVertical: 6 },
 }));

@@ -2,6 +2,7 @@ import { FlashList } from '@shopify/flash-list';
 import { View } from 'react-native';
 import { DraftCard } from '@/components/lead/DraftCard';
 import { ReadFailure } from '@/components/lead/Unavailable';
+import { Button } from '@/components/ui/Button';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { LoadingState } from '@/components/ui/LoadingState';
 import { Screen } from '@/components/ui/Screen';
@@ -19,14 +20,17 @@ export function DraftsScreen({ navigation, route }: RootScreenProps<'Drafts'>) {
   const { data: drafts, error, refetch } = useDrafts(eventId);
   const discard = useDeleteLead();
 
+  const resume = (leadId: string) => navigation.navigate('LeadEdit', { eventId, leadId });
+
   function content() {
     if (error) return <ReadFailure error={error} onRetry={refetch} />;
     if (!drafts || event === undefined) return <LoadingState />;
-    if (!event || drafts.length === 0) {
+    const [first] = drafts;
+    if (!event || !first) {
       return (
         <EmptyState
           icon="checkmark-done-outline"
-          title="Nothing unfinished"
+          title="No drafts"
           hint="A form that is left without saving waits here."
         />
       );
@@ -37,16 +41,21 @@ export function DraftsScreen({ navigation, route }: RootScreenProps<'Drafts'>) {
         keyExtractor={(draft) => draft.id}
         contentContainerStyle={styles.list}
         ListHeaderComponent={
-          <Text variant="small" tone="secondary" style={styles.item}>
-            These are kept safe, but are not counted, emailed or sent to a CRM until they are saved.
-          </Text>
+          <View style={[styles.item, styles.intro]}>
+            <Text variant="small" tone="secondary">
+              Drafts are kept safe, but are not counted, emailed or sent to a CRM until they are saved.
+            </Text>
+            {drafts.length > 1 && (
+              <Button label="Finish them one by one" icon="play-outline" onPress={() => resume(first.id)} />
+            )}
+          </View>
         }
         renderItem={({ item: draft }) => (
           <View style={styles.item}>
             <DraftCard
               draft={draft}
               event={event}
-              onResume={() => navigation.navigate('LeadEdit', { eventId, leadId: draft.id })}
+              onResume={() => resume(draft.id)}
               onDiscard={() => discard(draft)}
             />
           </View>
@@ -56,7 +65,7 @@ export function DraftsScreen({ navigation, route }: RootScreenProps<'Drafts'>) {
   }
 
   return (
-    <Screen back title="Unfinished" scroll={false}>
+    <Screen back title="Drafts" scroll={false}>
       {content()}
     </Screen>
   );
@@ -64,5 +73,6 @@ export function DraftsScreen({ navigation, route }: RootScreenProps<'Drafts'>) {
 
 const useStyles = makeStyles(({ space }) => ({
   list: { paddingVertical: space.lg },
+  intro: { gap: space.md },
   item: { paddingHorizontal: space.lg, paddingBottom: space.md },
 }));

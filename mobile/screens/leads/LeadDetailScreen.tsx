@@ -1,18 +1,14 @@
 import { canCapture, canDeleteLead } from '@lead-capture/core';
 import type { ReactNode } from 'react';
-import { CardImage } from '@/components/card/CardImage';
-import { LeadFollowUpCard } from '@/components/follow-up/LeadFollowUpCard';
-import { LeadTimeline } from '@/components/follow-up/LeadTimeline';
 import { ConflictNotice } from '@/components/lead/detail/ConflictNotice';
 import { DuplicateNotice } from '@/components/lead/detail/DuplicateNotice';
 import { IdentityCard } from '@/components/lead/detail/IdentityCard';
-import { LeadFacts } from '@/components/lead/detail/LeadFacts';
+import { LeadTabs } from '@/components/lead/detail/LeadTabs';
 import { LeadGone, ReadFailure } from '@/components/lead/Unavailable';
 import { Button } from '@/components/ui/Button';
 import { LoadingState } from '@/components/ui/LoadingState';
 import { Notice } from '@/components/ui/Notice';
 import { Screen } from '@/components/ui/Screen';
-import { SectionTitle } from '@/components/ui/SectionTitle';
 import { useDeleteLead } from '@/hooks/useDeleteLead';
 import { useLeadDetail } from '@/hooks/useLeads';
 import { useProfile } from '@/hooks/useSession';
@@ -49,12 +45,8 @@ export function LeadDetailScreen({ navigation, route }: RootScreenProps<'LeadDet
       {mayEdit && duplicate && (
         <DuplicateNotice key={duplicate.lead.id} lead={lead} event={event} duplicate={duplicate} />
       )}
-      <IdentityCard lead={lead} />
-      <LeadFollowUpCard lead={lead} />
-      {lead.cardImageId && <CardImage imageId={lead.cardImageId} />}
-      <LeadFacts lead={lead} event={event} />
-      <SectionTitle title="Timeline" />
-      <LeadTimeline lead={lead} />
+      <IdentityCard lead={lead} event={event} />
+      <LeadTabs lead={lead} event={event} />
       {canDeleteLead(user, lead) && (
         <Button
           label="Delete lead"

@@ -1,4 +1,5 @@
-import { type LeadContent, type LeadSource, type TradeEvent } from '@lead-capture/core';
+import type { LeadContent } from '@lead-capture/core';
+import { CommonActions } from '@react-navigation/native';
 import { useEffect, useState, type ReactNode } from 'react';
 import { LeadForm } from '@/components/lead/form/LeadForm';
 import type { FormExit } from '@/components/lead/form/useLeadForm';
@@ -6,14 +7,11 @@ import { LeadGone, ReadFailure } from '@/components/lead/Unavailable';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { LoadingState } from '@/components/ui/LoadingState';
 import { Screen } from '@/components/ui/Screen';
-import { useEvent } from '@/hooks/useEvents';
+import { useCaptureStop, useEvent } from '@/hooks/useEvents';
+import { useDrafts } from '@/hooks/useLeads';
 import { useLocalStore } from '@/hooks/useLocalStore';
 import type { RootScreenProps } from '@/navigation/types';
 import { LeadEditor, type EditorTarget } from '@/services/leads/leadEditor';
-
-const allowsCapture = (event: TradeEvent, source: LeadSource) =>
-  event.state === 'active' &&
-  { badge: event.captureBadge, card: event.captureCard, form: event.captureForm }[source];
 
 /** Opens once: the route's parameters change as the draft is stored, and the form must not start over. */
 function useEditor(params: EditorTarget) {
@@ -29,10 +27,25 @@ function useEditor(params: EditorTarget) {
   return opened;
 }
 
+/** Where a draft stands among the event's, and which follows it. After the last come those that were skipped. */
+function useDraftQueue(eventId: string, draftId: string | undefined) {
+  const { data: drafts } = useDrafts(eventId, draftId !== undefined);
+  const ids = (draftId && drafts?.map(({ id }) => id)) || [];
+  const place = ids.indexOf(draftId ?? '') + 1;
+  const nextId = [...ids.slice(place), ...ids].find((id) => id !== draftId);
+  return { place, count: ids.length, nextId };
+}
+
 export function LeadEditScreen({ navigation, route: { params } }: RootScreenProps<'LeadEdit'>) {
   const { eventId } = params;
   const { data: event, error: eventError } = useEvent(eventId);
   const { editor, error = eventError } = useEditor(params);
+  const stop = useCaptureStop(eventId);
+  const below = () => navigation.getState().routes.at(-2);
+  const [fromDrafts] = useState(() => below()?.name === 'Drafts');
+  const [resumed] = useState(params.leadId !== undefined);
+  const inQueue = editor?.opening.kind === 'draft' && (fromDrafts || resumed);
+  const { nextId, ...standing } = useDraftQueue(eventId, inQueue ? editor.opening.id : undefined);
   const message = (content: ReactNode) => (
     <Screen back title="Lead">
       {content}
@@ -41,42 +54,37 @@ export function LeadEditScreen({ navigation, route: { params } }: RootScreenProp
 
   if (error) return message(<ReadFailure error={error} />);
   if (editor === null) return message(<LeadGone />);
-  if (event === null) {
-    return message(
-      <EmptyState
-        icon="calendar-outline"
-        title="This event is not on this device"
-        hint="Go back and choose an event."
-      />,
-    );
-  }
+  // What was begun before capturing stopped can still be finished.
+  const isBlank = !params.leadId && !params.capture;
+  if (stop && (isBlank || !event)) return message(<EmptyState {...stop} />);
   if (!editor || !event) return message(<LoadingState />);
 
   const { id, kind, source, initial } = editor.opening;
-  // What was begun before the event closed can still be finished.
-  if (kind === 'new' && !params.leadId && !params.capture && !allowsCapture(event, 'form')) {
-    return message(
-      <EmptyState
-        icon="lock-closed-outline"
-        title={event.state === 'closed' ? 'This event is closed' : 'This event takes no forms'}
-        hint="Its saved leads and unfinished captures can still be edited."
-      />,
-    );
-  }
+  // A form is the way out when a camera fails, so only its button on Event home can be turned off.
+  const canRepeat = !stop && { badge: event.captureBadge, card: event.captureCard, form: true }[source];
+  const openLead = (leadId: string) => navigation.replace('LeadEdit', { eventId, leadId });
 
   function goBack() {
-    const below = navigation.getState().routes.at(-2);
+    const { routes } = navigation.getState();
+    // The list of drafts is passed over once it is empty.
+    const steps = fromDrafts && inQueue && !nextId ? 2 : 1;
+    const target = routes.at(-1 - steps);
     // After a reload, the tabs below have forgotten which event was open.
-    if (below?.name !== 'Tabs' || below.state) return navigation.goBack();
+    if (target?.name !== 'Tabs' || target.state) return navigation.pop(steps);
     navigation.popTo('Tabs', { screen: 'Events', params: { screen: 'EventHome', params: { eventId } } });
+  }
+
+  function goOn() {
+    if (inQueue) return nextId ? openLead(nextId) : goBack();
+    if (source === 'badge') navigation.replace('BadgeScanner', { eventId, lastScan: initial.rawScan });
+    else navigation.replace(source === 'card' ? 'CardCapture' : 'LeadEdit', { eventId });
   }
 
   function exit(to: FormExit) {
     if (!navigation.isFocused()) return;
     if (to === 'back') goBack();
-    else if (to !== 'next') navigation.replace('LeadEdit', { eventId, leadId: to.leadId });
-    else if (source === 'badge') navigation.replace('BadgeScanner', { eventId, lastScan: initial.rawScan });
-    else navigation.replace(source === 'card' ? 'CardCapture' : 'LeadEdit', { eventId });
+    else if (to === 'next') goOn();
+    else openLead(to.leadId);
   }
 
   function pointAtDraft() {
@@ -85,21 +93,28 @@ export function LeadEditScreen({ navigation, route: { params } }: RootScreenProp
       navigation.setParams({ leadId: id, capture: undefined });
   }
 
-  const captureOf = (content: LeadContent) => ({ source, content });
+  /** The screens of the lead that is gone close too, so that Save does not return to them. */
+  function startAgain(content: LeadContent) {
+    const capture = { source, content: { ...content, cardImageId: null } };
+    navigation.dispatch((state) => {
+      const kept = state.routes.slice(0, -1).filter(({ name }) => name !== 'LeadDetail' && name !== 'Drafts');
+      const routes = [...kept, { name: 'LeadEdit', params: { eventId, capture } }];
+      return CommonActions.reset({ index: kept.length, routes } as Parameters<typeof CommonActions.reset>[0]);
+    });
+  }
 
   return (
     <LeadForm
       editor={editor}
       event={event}
-      offersNext={kind !== 'lead' && allowsCapture(event, source)}
+      offersNext={inQueue ? nextId !== undefined : kind !== 'lead' && canRepeat}
+      queue={standing.place > 0 ? { ...standing, onSkip: goOn } : undefined}
       onStored={pointAtDraft}
       onExit={exit}
       onReadPrintedBadge={(content) =>
-        navigation.replace('CardCapture', { eventId, capture: { ...captureOf(content), draftId: id } })
+        navigation.replace('CardCapture', { eventId, capture: { source, content, draftId: id } })
       }
-      onStartAgain={(content) =>
-        navigation.replace('LeadEdit', { eventId, capture: captureOf({ ...content, cardImageId: null }) })
-      }
+      onStartAgain={startAgain}
     />
   );
 }

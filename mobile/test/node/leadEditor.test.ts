@@ -4,7 +4,8 @@ import Sqlite from 'better-sqlite3';
 import { beforeEach, expect, it } from 'vitest';
 import { openLocalStore, readLead, saveLead, StorageFullError, type LocalStore } from '@/services/database';
 import { LeadEditor, type EditorTarget } from '@/services/leads/leadEditor';
-import { listDrafts, listLeads } from '@/services/leads/leadList';
+import { listDrafts } from '@/services/leads/leadCounts';
+import { listLeads } from '@/services/leads/leadSearch';
 import { nodeConnection } from './support/nodeStore';
 
 const event = {

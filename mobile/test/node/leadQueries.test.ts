@@ -4,7 +4,8 @@ import { beforeEach, expect, it } from 'vitest';
 import { deleteLead, markDistinct, saveLead, type LocalStore, type SqlReader } from '@/services/database';
 import { suggestCompanies } from '@/services/leads/companies';
 import { findDuplicate, findRescan } from '@/services/leads/duplicates';
-import { countLeads, listDrafts, listLeads } from '@/services/leads/leadList';
+import { countLeads, listDrafts } from '@/services/leads/leadCounts';
+import { listLeads } from '@/services/leads/leadSearch';
 import { openNodeStore } from './support/nodeStore';
 
 const [EXPO, FAIR] = [randomUUID(), randomUUID()];
@@ -74,9 +75,11 @@ it('counts drafts apart from leads', async () => {
   await save(MEI);
   await save(MEI, FAIR);
   await save({ draft: true });
-  expect(await countLeads(store, EXPO, { start: 20, end: 100 })).toEqual({
+  expect(await countLeads(store, EXPO, store.userId, { start: 20, end: 100 })).toEqual({
     total: 2,
     today: 1,
+    mine: 2,
+    mineToday: 1,
     drafts: 1,
     waiting: 3,
   });
@@ -109,7 +112,7 @@ it('reads no more than an index where a query must pass over all leads', async (
   await findDuplicate(explaining, EXPO, unsaved(MEI));
   await findRescan(explaining, EXPO, { badgeId: '007' });
   await suggestCompanies(explaining, EXPO, 'c');
-  await countLeads(explaining, EXPO, { start: 0, end: 1 });
+  await countLeads(explaining, EXPO, store.userId, { start: 0, end: 1 });
   await listDrafts(explaining, EXPO);
   expect(steps.filter((step) => /^SCAN (leads|other)/.test(step))).toEqual([
     'SCAN leads USING COVERING INDEX leadList',

@@ -2,7 +2,7 @@ import { expect, test } from 'vitest';
 import { LEADS_PER_SEGMENT } from '@/services/database/segments';
 import { suggestCompanies } from '@/services/leads/companies';
 import { findDuplicate, findRescan } from '@/services/leads/duplicates';
-import { listLeads } from '@/services/leads/leadList';
+import { listLeads } from '@/services/leads/leadSearch';
 import { aLead, seedLeads } from '../../../server/test/support/seed';
 import { createSyncRig } from './support/syncRig';
 

@@ -22,7 +22,7 @@ export function ConflictNotice({ lead, event }: { lead: Lead; event: TradeEvent 
       tone="warning"
       icon="git-compare-outline"
       title="A later edit replaced yours"
-      message={`${label ? `${label} was also changed on another device. ` : ''}What you wrote is in the timeline below.`}
+      message={`${label ? `${label} was also changed on another device. ` : ''}What you wrote is under Timeline.`}
     >
       <Button
         label="Got it"

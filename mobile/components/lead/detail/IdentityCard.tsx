@@ -1,25 +1,23 @@
-import { formatPhone, fullName } from '@lead-capture/core';
-import { Fragment } from 'react';
+import { formatPhone, fullName, type TradeEvent } from '@lead-capture/core';
 import { View } from 'react-native';
 import { Card } from '@/components/ui/Card';
-import { Divider } from '@/components/ui/Divider';
-import { ListRow } from '@/components/ui/ListRow';
-import { Row } from '@/components/ui/Row';
-import { StatusPill } from '@/components/ui/StatusPill';
+import { Icon } from '@/components/ui/Icon';
 import { Text } from '@/components/ui/Text';
+import { Touchable } from '@/components/ui/Touchable';
 import { makeStyles } from '@/hooks/useTheme';
 import type { LocalLead } from '@/services/database';
 import { callPhone, visitWebsite, writeEmail } from '../contactLinks';
-import { roleAndCompany, SOURCES, syncStatus } from '../leadText';
-import { ScoreTile } from '../ScoreTile';
+import { LeadStatuses } from '../LeadStatuses';
+import { roleAndCompany } from '../leadText';
+import { ScoreTile } from '../Score';
 
-export function IdentityCard({ lead }: { lead: LocalLead }) {
+export function IdentityCard({ lead, event }: { lead: LocalLead; event: TradeEvent }) {
   const styles = useStyles();
   const { email, phone, website } = lead;
   const links = [
-    { title: email, subtitle: 'Email', icon: 'mail-outline', onPress: () => writeEmail(email) },
-    { title: formatPhone(phone), subtitle: 'Call', icon: 'call-outline', onPress: () => callPhone(phone) },
-    { title: website, subtitle: 'Website', icon: 'globe-outline', onPress: () => visitWebsite(website) },
+    { text: email, action: 'Email', icon: 'mail-outline', open: () => writeEmail(email) },
+    { text: formatPhone(phone), action: 'Call', icon: 'call-outline', open: () => callPhone(phone) },
+    { text: website, action: 'Visit', icon: 'globe-outline', open: () => visitWebsite(website) },
   ] as const;
   return (
     <Card flush>
@@ -29,31 +27,40 @@ export function IdentityCard({ lead }: { lead: LocalLead }) {
             {fullName(lead) || 'No name yet'}
           </Text>
           {roleAndCompany(lead) ? (
-            <Text tone="secondary" selectable>
+            <Text variant="small" tone="secondary" selectable>
               {roleAndCompany(lead)}
             </Text>
           ) : null}
-          <Row wrap gap="xs" style={styles.statuses}>
-            <StatusPill {...syncStatus(lead)} />
-            <StatusPill {...SOURCES[lead.source]} />
-          </Row>
+          <LeadStatuses lead={lead} />
         </View>
-        <ScoreTile score={lead.score} />
+        <ScoreTile score={lead.score} event={event} />
       </View>
       {links
-        .filter((link) => link.title)
-        .map((link) => (
-          <Fragment key={link.subtitle}>
-            <Divider />
-            <ListRow {...link} />
-          </Fragment>
+        .filter((link) => link.text)
+        .map(({ text, action, icon, open }) => (
+          <Touchable key={action} aria-label={`${action} ${text}`} onPress={open} style={styles.link}>
+            <Icon name={icon} size={18} tone="brand" />
+            <Text variant="smallStrong" tone="brand" style={styles.text}>
+              {text}
+            </Text>
+          </Touchable>
         ))}
     </Card>
   );
 }
 
-const useStyles = makeStyles(({ space }) => ({
+const useStyles = makeStyles(({ colors, size, space }) => ({
   heading: { flexDirection: 'row', alignItems: 'flex-start', gap: space.md, padding: space.lg },
   text: { flex: 1 },
-  statuses: { marginTop: space.sm },
+  link: {
+    minHeight: size.touch,
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: space.md,
+    paddingHorizontal: space.lg,
+    paddingVertical: space.xs,
+    borderTopWidth: 1,
+    borderColor: colors.border,
+    outlineOffset: -2,
+  },
 }));

@@ -1,5 +1,5 @@
-import { CONTACT_FIELDS, CONTACT_LABELS, type ContactField } from '@lead-capture/core';
-import { memo } from 'react';
+import { CONTACT_FIELDS, CONTACT_LABELS, phoneRemark, type ContactField } from '@lead-capture/core';
+import { memo, useState } from 'react';
 import { View, type StyleProp, type TextInputProps, type ViewStyle } from 'react-native';
 import { TextField } from '@/components/ui/TextField';
 import { PhoneInput } from './PhoneInput';
@@ -37,6 +37,7 @@ export const ContactInput = memo(function ContactInput({
   autoFocus,
   style,
 }: ContactInputProps) {
+  const [focused, setFocused] = useState(false);
   const next = CONTACT_FIELDS[CONTACT_FIELDS.indexOf(field) + 1];
   return (
     <View ref={fields.anchor(field)} collapsable={false} style={style}>
@@ -45,6 +46,7 @@ export const ContactInput = memo(function ContactInput({
         label={CONTACT_LABELS[field]}
         required={field === 'lastName'}
         value={value}
+        hint={field === 'phone' ? phoneRemark(value, !focused) : undefined}
         error={error}
         Input={field === 'phone' ? PhoneInput : undefined}
         {...KEYBOARDS[field]}
@@ -58,7 +60,11 @@ export const ContactInput = memo(function ContactInput({
         submitBehavior={next ? 'submit' : 'blurAndSubmit'}
         onSubmitEditing={() => next && fields.focus(next)}
         onChangeText={(text) => onChange(field, text)}
-        onFocus={() => onFocus(field)}
+        onFocus={() => {
+          setFocused(true);
+          onFocus(field);
+        }}
+        onBlur={() => setFocused(false)}
       />
     </View>
   );

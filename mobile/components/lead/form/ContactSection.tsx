@@ -1,4 +1,4 @@
-import type { Contact, ContactField, LeadProblems } from '@lead-capture/core';
+import { type Contact, type ContactField, type LeadProblems } from '@lead-capture/core';
 import { useState, type ReactNode } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { SectionTitle } from '@/components/ui/SectionTitle';

@@ -1,20 +1,21 @@
+import type { TradeEvent } from '@lead-capture/core';
 import { Button } from '@/components/ui/Button';
 import { Row } from '@/components/ui/Row';
 import { makeStyles } from '@/hooks/useTheme';
-import { ScoreTile } from '../ScoreTile';
+import { ScoreTile } from '../Score';
 
 interface FormFooterProps {
-  /** Left out where the event has no questions. */
-  score?: number;
+  score: number;
+  event: TradeEvent;
   onSave: () => void;
   onSaveAndNext?: () => void;
 }
 
-export function FormFooter({ score, onSave, onSaveAndNext }: FormFooterProps) {
+export function FormFooter({ score, event, onSave, onSaveAndNext }: FormFooterProps) {
   const styles = useStyles();
   return (
     <Row>
-      {score !== undefined && <ScoreTile live score={score} />}
+      <ScoreTile live score={score} event={event} />
       {onSaveAndNext && (
         <Button label="Save and next" variant="secondary" onPress={onSaveAndNext} style={styles.button} />
       )}

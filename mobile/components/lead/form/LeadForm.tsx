@@ -1,27 +1,30 @@
 import { scoreLead, tidyLead, validateLead, type LeadContent, type TradeEvent } from '@lead-capture/core';
-import { useState } from 'react';
+import { useRef, useState } from 'react';
 import { View } from 'react-native';
 import { CardImage } from '@/components/card/CardImage';
 import { Button } from '@/components/ui/Button';
+import { Card } from '@/components/ui/Card';
 import { confirm } from '@/components/ui/confirm';
 import { Notice } from '@/components/ui/Notice';
 import { Row } from '@/components/ui/Row';
 import { Screen } from '@/components/ui/Screen';
-import { SectionTitle } from '@/components/ui/SectionTitle';
 import { Text } from '@/components/ui/Text';
-import { confirmDiscardCapture } from '@/hooks/useDeleteLead';
+import { confirmDiscardDraft } from '@/hooks/useDeleteLead';
 import { makeStyles } from '@/hooks/useTheme';
 import { errorMessage } from '@/services/api/client';
 import { LeadGoneError } from '@/services/database';
 import type { LeadEditor } from '@/services/leads/leadEditor';
+import { ConsentInput } from '../ConsentInput';
+import { EarlierVisits } from '../EarlierVisits';
+import { draftName } from '../leadText';
 import { MergeSheet } from '../merge/MergeSheet';
 import { ContactSection } from './ContactSection';
 import { ContactSummary } from './ContactSummary';
-import { FollowUpSection } from './FollowUpSection';
+import { ConversationSection } from './ConversationSection';
+import { DraftQueueBar, type DraftQueue } from './DraftQueueBar';
 import { FormFooter } from './FormFooter';
 import { PasteSignature } from './PasteSignature';
 import { PinnedCard } from './PinnedCard';
-import { answerField, QualifierInput } from './QualifierInput';
 import { useAutosave } from './useAutosave';
 import { useFieldRegistry } from './useFieldRegistry';
 import { useLeadForm, type FormExit } from './useLeadForm';
@@ -30,6 +33,8 @@ interface LeadFormProps {
   editor: LeadEditor;
   event: TradeEvent;
   offersNext: boolean;
+  /** Set while drafts are finished one after another. */
+  queue?: DraftQueue;
   onStored: () => void;
   onExit: (exit: FormExit) => void;
   onReadPrintedBadge: (content: LeadContent) => void;
@@ -37,7 +42,7 @@ interface LeadFormProps {
   onStartAgain: (content: LeadContent) => void;
 }
 
-const TITLES = { new: 'New lead', draft: 'New lead', lead: 'Edit lead' };
+const TITLES = { new: 'New lead', draft: 'Draft', lead: 'Edit lead' };
 
 const confirmDiscardChanges = () =>
   confirm({
@@ -51,6 +56,7 @@ export function LeadForm({
   editor,
   event,
   offersNext,
+  queue,
   onStored,
   onExit,
   onReadPrintedBadge,
@@ -60,18 +66,31 @@ export function LeadForm({
   const { kind, source, initial, restored } = editor.opening;
   const { fields, scrollRef, contentRef } = useFieldRegistry();
   const form = useLeadForm({ editor, event, fields, onExit });
-  const { values, problems, prompt, failure, setValue, setFailure } = form;
+  const { values, prompt, failure, setValue, setFailure } = form;
   const isKept = useAutosave(editor, values, event, { onStored, onFailure: setFailure });
 
-  const hasQuestions = event.qualifiers.length > 0;
+  const questions = event.qualifiers;
   // Decided once: fields must not move while someone types in them.
   const [contactIsWhole] = useState(() => Object.keys(validateLead(tidyLead(initial), [])).length === 0);
-  const questionsFirst = contactIsWhole && hasQuestions && source !== 'form' && kind !== 'lead';
+  const conversationFirst = contactIsWhole && source !== 'form' && kind !== 'lead';
   const { cardImageId } = initial;
 
+  // A resumed draft opens at what it lacks, marked until it is filled in.
+  const [lacking] = useState(() => (kind === 'draft' ? validateLead(tidyLead(initial), questions) : {}));
+  const stillLacking = Object.entries(kind === 'draft' ? validateLead(tidyLead(values), questions) : {});
+  const problems = {
+    ...Object.fromEntries(stillLacking.filter(([name, message]) => lacking[name] === message)),
+    ...form.problems,
+  };
+  const laidOut = useRef(false);
+  function openAtGap() {
+    if (!laidOut.current) void fields.revealFirst(Object.keys(lacking));
+    laidOut.current = true;
+  }
+
   async function discard() {
-    if (!(await (kind === 'lead' ? confirmDiscardChanges() : confirmDiscardCapture()))) return;
-    await editor.discard().then(() => onExit('back'), setFailure);
+    if (!(await (kind === 'lead' ? confirmDiscardChanges() : confirmDiscardDraft()))) return;
+    await editor.discard().then(() => onExit(queue ? 'next' : 'back'), setFailure);
   }
 
   const contactSection = (
@@ -95,7 +114,12 @@ export function LeadForm({
     <Screen
       back
       title={TITLES[kind]}
-      banner={cardImageId && !contactIsWhole && <PinnedCard imageId={cardImageId} />}
+      banner={
+        <>
+          {queue && <DraftQueueBar {...queue} name={draftName(values, source)} />}
+          {cardImageId && !contactIsWhole && <PinnedCard imageId={cardImageId} />}
+        </>
+      }
       scrollRef={scrollRef}
       footer={
         <>
@@ -112,14 +136,15 @@ export function LeadForm({
             </Notice>
           )}
           <FormFooter
-            score={hasQuestions ? scoreLead(values.answers, event) : undefined}
+            score={scoreLead(values.answers, event)}
+            event={event}
             onSave={() => form.save('back')}
             onSaveAndNext={offersNext ? () => form.save('next') : undefined}
           />
         </>
       }
     >
-      <View ref={contentRef} collapsable={false} style={styles.sections}>
+      <View ref={contentRef} collapsable={false} onLayout={openAtGap} style={styles.sections}>
         {restored && <Notice message="Your unsaved changes are back. Save them, or discard them below." />}
         {source === 'badge' && !initial.lastName && !cardImageId && (
           <Notice
@@ -136,38 +161,35 @@ export function LeadForm({
             />
           </Notice>
         )}
-        {questionsFirst ? (
+        {conversationFirst ? (
           <ContactSummary contact={values} source={source} onEdit={() => fields.revealFirst(['firstName'])} />
         ) : (
           contactSection
         )}
-        {hasQuestions && <SectionTitle title="Qualifiers" />}
-        {event.qualifiers.map((qualifier) => (
-          <QualifierInput
-            key={qualifier.id}
-            qualifier={qualifier}
-            answer={values.answers[qualifier.id]}
-            error={problems[answerField(qualifier)]}
-            fields={fields}
-            onChange={setValue}
-          />
-        ))}
-        <FollowUpSection
+        <EarlierVisits eventId={event.id} contact={values} />
+        <ConversationSection
+          questions={questions}
+          answers={values.answers}
           notes={values.notes}
-          notesError={problems.notes}
-          consentEmail={values.consentEmail}
-          hasEmail={values.email !== ''}
+          problems={problems}
           fields={fields}
           onChange={setValue}
         />
-        {questionsFirst && contactSection}
+        <Card style={styles.consent}>
+          <ConsentInput
+            event={event}
+            value={values}
+            onChange={(choice) => form.setValues((typed) => ({ ...typed, ...choice }))}
+          />
+        </Card>
+        {conversationFirst && contactSection}
         {cardImageId && contactIsWhole && <CardImage imageId={cardImageId} />}
         <Row>
           <Text variant="small" tone="secondary" style={styles.kept}>
             {isKept && values !== initial ? 'Kept on this device' : ''}
           </Text>
           <Button
-            label={kind === 'lead' ? 'Discard changes' : 'Discard capture'}
+            label={kind === 'lead' ? 'Discard changes' : 'Discard draft'}
             variant="plain"
             icon="trash-outline"
             compact
@@ -192,5 +214,6 @@ export function LeadForm({
 
 const useStyles = makeStyles(({ space }) => ({
   kept: { flex: 1 },
+  consent: { padding: space.md, paddingTop: space.xs },
   sections: { gap: space.lg },
 }));

@@ -1,4 +1,4 @@
-import { dialledSoFar, formatPhone } from '@lead-capture/core';
+import { dialledSoFar, formatPhone, isDialled, readPhone } from '@lead-capture/core';
 import { getLocales } from 'expo-localization';
 import { useState, type Ref } from 'react';
 import { TextInput, type TextInputProps } from 'react-native';
@@ -11,29 +11,40 @@ function masked(phone: string): string {
   return formatWithMask({ text: phone, mask }).masked;
 }
 
-const isCorrection = (before: string, after: string) =>
-  Math.abs(after.length - before.length) === 1 && !after.startsWith(before) && !before.startsWith(after);
+/** A digit was added at the end, or the end was deleted. */
+const isKeyed = (before: string, after: string) =>
+  before.startsWith(after) || (after.startsWith(before) && /^\+?\d*$/.test(after.slice(before.length)));
 
-/** `value` is digits with an optional "+", shown in groups. */
+/** More than one number stays whole until it is saved, when the rest goes to the notes. */
+const valueOf = (text: string) => (readPhone(text).rest ? text : dialledSoFar(text));
+
+/**
+ * Groups the digits as they are keyed. Anything else stays as it was written until the field is left:
+ * regrouping would drop the mark that sets an extension apart, and throw the cursor to the end.
+ */
 export function PhoneInput({
   value = '',
   onChangeText,
   onBlur,
   ...input
 }: TextInputProps & { ref?: Ref<TextInput> }) {
-  // Regrouping would throw the cursor to the end, so a correction within the number waits for the blur.
-  const [corrected, setCorrected] = useState('');
-  const shown = corrected && dialledSoFar(corrected) === value ? corrected : masked(value);
+  const [written, setWritten] = useState('');
+  const grouped = isDialled(value) ? masked(value) : value;
+  const shown = written && valueOf(written) === value ? written : grouped;
+
+  function change(text: string) {
+    const keyed = !written && /^\+?\d*$/.test(value) && isKeyed(shown, text);
+    setWritten(keyed ? '' : text);
+    onChangeText?.(keyed ? dialledSoFar(text.replace(/[^+\d]/g, '')) : valueOf(text));
+  }
+
   return (
     <TextInput
       {...input}
       value={shown}
-      onChangeText={(text) => {
-        setCorrected(isCorrection(shown, text) ? text : '');
-        onChangeText?.(dialledSoFar(text));
-      }}
+      onChangeText={change}
       onBlur={(event) => {
-        setCorrected('');
+        setWritten('');
         onBlur?.(event);
       }}
     />

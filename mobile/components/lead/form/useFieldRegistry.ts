@@ -11,6 +11,9 @@ export interface FieldRegistry {
   revealFirst(names: string[]): Promise<void>;
 }
 
+/** Left in sight above a field that is scrolled to, so that it does not seem to be the top of the form. */
+const CONTEXT = 96;
+
 /** Knows where each field is. Give `contentRef` to the view that holds them all. */
 export function useFieldRegistry() {
   const scrollRef = useRef<ScrollHandle>(null);
@@ -40,7 +43,7 @@ export function useFieldRegistry() {
         const input = inputs.get(names[tops.indexOf(top)] ?? '');
         if (input) input.focus();
         else Keyboard.dismiss();
-        scrollRef.current?.scrollTo({ y: top });
+        scrollRef.current?.scrollTo({ y: Math.max(0, top - CONTEXT) });
       },
     };
   }, []);

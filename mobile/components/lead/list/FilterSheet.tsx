@@ -1,91 +1,156 @@
-import { EMAIL_STATUSES, type TradeEvent } from '@lead-capture/core';
-import { useState } from 'react';
-import { Platform } from 'react-native';
+import { counted, EMAIL_STATUSES, LEAD_SOURCES, RATINGS, type TradeEvent } from '@lead-capture/core';
 import { Button } from '@/components/ui/Button';
-import { Chip } from '@/components/ui/Chip';
 import { Field } from '@/components/ui/Field';
 import { PickerField } from '@/components/ui/PickerField';
 import { Row } from '@/components/ui/Row';
 import { Sheet } from '@/components/ui/Sheet';
 import { SwitchRow } from '@/components/ui/SwitchRow';
-import { TextField } from '@/components/ui/TextField';
+import { useMemberName } from '@/hooks/useLeads';
+import { useFilterChoices } from '@/hooks/useLeadSearch';
 import { makeStyles } from '@/hooks/useTheme';
-import type { LeadFilter } from '@/services/leads/leadList';
-import { EMAIL_STATUS_LABELS } from '../leadText';
+import type { LeadFilter } from '@/services/leads/leadFilter';
+import { EMAIL_STATUS_LABELS, INTERACTIONS, SOURCES } from '../leadText';
+import { SingleChoice } from '../question/SingleChoice';
+import { formatDay, NO_ANSWER } from './filterChips';
+import { ScoreRange } from './ScoreRange';
 
 interface FilterSheetProps {
   events: TradeEvent[];
   filter: LeadFilter;
+  count?: number;
   onChange: (change: LeadFilter) => void;
+  onClear: () => void;
   onClose: () => void;
 }
 
-function ScoreBound({
-  label,
-  value,
-  onChange,
-}: {
+interface ChoiceProps<Value> {
   label: string;
-  value?: number;
-  onChange: (value?: number) => void;
-}) {
+  /** The name for no filter. */
+  any: string;
+  options: { value: Value; label: string; description?: string }[];
+  value: Value | undefined;
+  onChange: (value: Value | undefined) => void;
+}
+
+function Picked<Value>({ any, options, ...field }: ChoiceProps<Value>) {
   const styles = useStyles();
-  const [text, setText] = useState(String(value ?? ''));
   return (
-    <TextField
-      label={label}
-      placeholder="Any"
-      // Weights can be negative, and iOS's number pad has no minus.
-      keyboardType={Platform.OS === 'ios' ? 'numbers-and-punctuation' : 'numeric'}
-      maxLength={7}
-      value={text}
-      onChangeText={(typed) => {
-        if (!/^-?\d*$/.test(typed)) return;
-        setText(typed);
-        onChange(/\d/.test(typed) ? Number(typed) : undefined);
-      }}
-      style={styles.half}
-    />
+    <PickerField {...field} options={[{ value: undefined, label: any }, ...options]} style={styles.picker} />
   );
 }
 
-export function FilterSheet({ events, filter, onChange, onClose }: FilterSheetProps) {
+function Segmented<Value>({ label, any, options, value, onChange }: ChoiceProps<Value>) {
   return (
-    <Sheet visible title="Filters" onClose={onClose} footer={<Button label="Show leads" onPress={onClose} />}>
-      <PickerField
-        label="Event"
-        options={[
-          { value: '', label: 'All events' },
-          ...events.map(({ id, name }) => ({ value: id, label: name })),
-        ]}
-        value={filter.eventId ?? ''}
-        onChange={(eventId) => onChange({ eventId: eventId || undefined })}
+    <Field label={label}>
+      <SingleChoice
+        label={label}
+        options={[any, ...options.map((option) => option.label)]}
+        chosen={[options.find((option) => option.value === value)?.label ?? any]}
+        onToggle={(chosen) => onChange(options.find((option) => option.label === chosen)?.value)}
       />
-      <Row gap="md">
-        <ScoreBound
-          label="Lowest score"
-          value={filter.minScore}
-          onChange={(minScore) => onChange({ minScore })}
+    </Field>
+  );
+}
+
+/** Every option and rating of the events' questions. */
+const answersOf = (events: TradeEvent[]) =>
+  events.flatMap(({ name, qualifiers }) =>
+    qualifiers.flatMap(({ id, label, type, options }) =>
+      (type === 'text' ? [] : type === 'rating' ? RATINGS : options).map((answer) => ({
+        value: `${id} ${answer}`,
+        label: `${label}: ${answer}`,
+        description: events.length > 1 ? name : undefined,
+        filter: { questionId: id, answer },
+      })),
+    ),
+  );
+
+/** Each choice applies at once, so the button can say how many leads it leaves. */
+export function FilterSheet({ events, filter, count, onChange, onClear, onClose }: FilterSheetProps) {
+  const styles = useStyles();
+  const nameOf = useMemberName();
+  const { eventId, questionId, answer } = filter;
+  const { capturerIds = [], days = [] } = useFilterChoices(eventId).data ?? {};
+  const withChosen = (values: string[], chosen?: string) => [
+    ...new Set(chosen ? [...values, chosen] : values),
+  ];
+  const answers = answersOf(events.filter(({ id }) => id === (eventId ?? id)));
+  const footer = (
+    <Row>
+      <Button label="Clear" variant="secondary" onPress={onClear} />
+      <Button
+        label={count === undefined ? 'Show leads' : `Show ${counted(count, 'lead')}`}
+        onPress={onClose}
+        style={styles.show}
+      />
+    </Row>
+  );
+  return (
+    <Sheet visible title="Filters" onClose={onClose} footer={footer}>
+      <Row wrap gap="md" style={styles.pickers}>
+        <Picked
+          label="Event"
+          any="All events"
+          options={events.map(({ id, name }) => ({ value: id, label: name }))}
+          value={eventId}
+          // A question belongs to one event.
+          onChange={(chosen) => onChange({ eventId: chosen, ...(chosen && chosen !== eventId && NO_ANSWER) })}
         />
-        <ScoreBound
-          label="Highest score"
-          value={filter.maxScore}
-          onChange={(maxScore) => onChange({ maxScore })}
+        <Picked
+          label="Captured by"
+          any="Anyone"
+          options={withChosen(capturerIds, filter.capturedBy)
+            .map((id) => ({ value: id, label: nameOf(id) }))
+            .sort((a, b) => a.label.localeCompare(b.label))}
+          value={filter.capturedBy}
+          onChange={(capturedBy) => onChange({ capturedBy })}
+        />
+        <Picked
+          label="Day"
+          any="Any day"
+          options={withChosen(days, filter.day).map((day) => ({ value: day, label: formatDay(day) }))}
+          value={filter.day}
+          onChange={(day) => onChange({ day })}
+        />
+        {answers.length > 0 && (
+          <Picked
+            label="Answer"
+            any="Any answer"
+            options={answers}
+            value={questionId && `${questionId} ${answer}`}
+            onChange={(chosen) =>
+              onChange(answers.find(({ value }) => value === chosen)?.filter ?? NO_ANSWER)
+            }
+          />
+        )}
+      </Row>
+      <Segmented
+        label="Source"
+        any="Any"
+        options={LEAD_SOURCES.map((value) => ({ value, label: SOURCES[value].label }))}
+        value={filter.source}
+        onChange={(source) => onChange({ source })}
+      />
+      <ScoreRange filter={filter} onChange={onChange} />
+      <Row>
+        <Picked
+          label="Email status"
+          any="Any status"
+          options={EMAIL_STATUSES.map((value) => ({ value, label: EMAIL_STATUS_LABELS[value] }))}
+          value={filter.emailStatus}
+          onChange={(emailStatus) => onChange({ emailStatus })}
         />
       </Row>
-      <Field label="Email status">
-        <Row wrap role="radiogroup" aria-label="Email status">
-          {[undefined, ...EMAIL_STATUSES].map((emailStatus) => (
-            <Chip
-              key={emailStatus ?? 'any'}
-              role="radio"
-              label={emailStatus ? EMAIL_STATUS_LABELS[emailStatus] : 'Any'}
-              selected={filter.emailStatus === emailStatus}
-              onPress={() => onChange({ emailStatus })}
-            />
-          ))}
-        </Row>
-      </Field>
+      <Segmented
+        label="Their response"
+        any="Any"
+        options={(['opened', 'clicked'] as const).map((value) => ({
+          value,
+          label: INTERACTIONS[value].label,
+        }))}
+        value={filter.interaction}
+        onChange={(interaction) => onChange({ interaction })}
+      />
       <SwitchRow
         label="Only failed CRM pushes"
         value={filter.crmStatus === 'failed'}
@@ -95,4 +160,8 @@ export function FilterSheet({ events, filter, onChange, onClose }: FilterSheetPr
   );
 }
 
-const useStyles = makeStyles(() => ({ half: { flex: 1 } }));
+const useStyles = makeStyles(() => ({
+  pickers: { alignItems: 'flex-start' },
+  picker: { flexGrow: 1, flexShrink: 1, flexBasis: 150 },
+  show: { flex: 1 },
+}));

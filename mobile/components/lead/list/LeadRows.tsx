@@ -1,66 +1,86 @@
-import { canDeleteLead } from '@lead-capture/core';
+import { canDeleteLead, type TradeEvent } from '@lead-capture/core';
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import { memo, useEffect, useRef, useState, type ReactElement } from 'react';
+import { memo, useEffect, useMemo, useRef, useState } from 'react';
 import { View } from 'react-native';
 import { ADD_BUTTON_CLEARANCE } from '@/components/ui/AddButton';
-import { LoadingState } from '@/components/ui/LoadingState';
 import { useDeleteLead } from '@/hooks/useDeleteLead';
-import { useLeadRange } from '@/hooks/useLeads';
+import { useIsLaptop } from '@/hooks/useIsLaptop';
+import { usePullToRefresh } from '@/hooks/usePullToRefresh';
 import { useProfile } from '@/hooks/useSession';
 import { makeStyles } from '@/hooks/useTheme';
-import type { LeadFilter, ListedLead } from '@/services/leads/leadList';
-import { LeadCard } from '../LeadCard';
-import { ReadFailure } from '../Unavailable';
+import type { LeadQuery, ListedLead } from '@/services/leads/leadSearch';
+import { LeadCard, type LeadRowProps } from '../LeadCard';
+import { LeadTable, LeadTableRow } from './LeadTable';
 import { SwipeToDelete } from './SwipeToDelete';
-import { useScrollWindow } from './useScrollWindow';
 
-const LeadRow = memo(function LeadRow({ lead }: { lead: ListedLead }) {
+const LeadRow = memo(function LeadRow({ inTable, ...row }: LeadRowProps & { inTable: boolean }) {
   const styles = useStyles();
   const { user } = useProfile();
   const deleteLead = useDeleteLead();
-  const onDelete = canDeleteLead(user, lead) ? () => void deleteLead(lead) : undefined;
+  const onDelete = canDeleteLead(user, row.lead) ? () => void deleteLead(row.lead) : undefined;
+  if (inTable) return <LeadTableRow {...row} onDelete={onDelete} />;
   return (
     <View style={styles.row}>
       <SwipeToDelete onDelete={onDelete}>
-        {(swiping) => <LeadCard lead={lead} disabled={swiping} onDelete={onDelete} />}
+        {(swiping) => <LeadCard {...row} disabled={swiping} onDelete={onDelete} />}
       </SwipeToDelete>
     </View>
   );
 });
 
-const renderRow = ({ item }: { item: ListedLead }) => <LeadRow lead={item} />;
+interface LeadRowsProps {
+  leads: ListedLead[];
+  /** What found these leads. Another starts the list again from the top. */
+  query: LeadQuery;
+  events: TradeEvent[];
+  holdsFirst: boolean;
+  onEndReached: () => void;
+  onStartReached: () => void;
+}
+
 const idOf = (lead: ListedLead) => lead.id;
 
-/** A new `filter` object starts the list again from the top. */
-export function LeadRows({ filter, whenEmpty }: { filter: LeadFilter; whenEmpty: ReactElement }) {
+/** Cards on a phone, and a table on a laptop. */
+export function LeadRows({ leads, query, events, holdsFirst, ...paging }: LeadRowsProps) {
   const styles = useStyles();
+  const inTable = useIsLaptop();
+  const { members } = useProfile();
   const list = useRef<FlashListRef<ListedLead>>(null);
   const [atTop, setAtTop] = useState(true);
-  const { range, showOlder, showNewer } = useScrollWindow(filter);
-  const { data: leads, error, isPlaceholderData, refetch } = useLeadRange(filter, range);
-  useEffect(() => list.current?.scrollToOffset({ offset: 0 }), [filter]);
+  const queryKey = JSON.stringify(query);
+  useEffect(() => list.current?.scrollToOffset({ offset: 0 }), [queryKey]);
+  const spansEvents = !query.eventId && events.length > 1;
+  const spansCapturers = !query.capturedBy && members.length > 1;
+  const spread = useMemo(
+    () => ({ events: spansEvents, capturers: spansCapturers }),
+    [spansEvents, spansCapturers],
+  );
 
-  if (error) return <ReadFailure error={error} onRetry={refetch} />;
-  if (!leads) return <LoadingState />;
-  if (leads.length === 0) return whenEmpty;
-  return (
+  const rows = (
     <FlashList
       ref={list}
       data={leads}
-      renderItem={renderRow}
+      renderItem={({ item: lead }) => (
+        <LeadRow
+          {...{ lead, spread, inTable }}
+          event={events.find(({ id }) => id === lead.eventId)}
+          search={query.search}
+        />
+      )}
       keyExtractor={idOf}
       drawDistance={250}
-      onEndReached={() => !isPlaceholderData && leads.length === range.limit && showOlder()}
-      onStartReached={() => !isPlaceholderData && showNewer()}
+      {...paging}
       onEndReachedThreshold={2}
       onStartReachedThreshold={2}
+      {...usePullToRefresh()}
       // At the top, a new lead should come into view and not be added out of sight.
-      maintainVisibleContentPosition={{ disabled: atTop && range.offset === 0 }}
+      maintainVisibleContentPosition={{ disabled: atTop && holdsFirst }}
       onScroll={({ nativeEvent }) => setAtTop(nativeEvent.contentOffset.y <= 0)}
       keyboardShouldPersistTaps="handled"
-      contentContainerStyle={styles.content}
+      contentContainerStyle={inTable ? undefined : styles.content}
     />
   );
+  return inTable ? <LeadTable spread={spread}>{rows}</LeadTable> : rows;
 }
 
 const useStyles = makeStyles(({ space }) => ({

@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import type { LeadFilter, RowRange } from '@/services/leads/leadList';
+import type { LeadQuery, RowRange } from '@/services/leads/leadSearch';
 
 const PAGE = 30;
 const MAX_ROWS = 6 * PAGE;
@@ -10,7 +10,7 @@ const FIRST_PAGE: RowRange = { offset: 0, limit: PAGE };
 const grown = (limit: number) => (limit < MAX_ROWS ? limit + PAGE : ROWS_AFTER_TRIM);
 
 /** The rows to hold in memory: a page more in the direction of scrolling, and never over `MAX_ROWS`. */
-export function useScrollWindow(filter: LeadFilter) {
+export function useScrollWindow(filter: LeadQuery) {
   const [scrolled, setScrolled] = useState({ filter, range: FIRST_PAGE });
   const range = scrolled.filter === filter ? scrolled.range : FIRST_PAGE;
   const setRange = (next: RowRange) => setScrolled({ filter, range: next });

@@ -21,7 +21,7 @@ import { makeStyles } from '@/hooks/useTheme';
 import { errorMessage } from '@/services/api/client';
 import type { Duplicate, MatchReason } from '@/services/leads/duplicates';
 import { formatMoment } from '../leadText';
-import { ScoreTile } from '../ScoreTile';
+import { ScoreTile } from '../Score';
 import { ComparedRow } from './ComparedRow';
 
 interface MergeSheetProps {
@@ -91,7 +91,7 @@ export function MergeSheet({ event, duplicate, content, onMerge, onKeepBoth, onC
         )}
         {failure ? <Notice tone="danger" message={failure} /> : null}
         <Row>
-          <ScoreTile live score={scoreLead(merged.answers, event)} />
+          <ScoreTile live score={scoreLead(merged.answers, event)} event={event} />
           <Button
             label="Keep both"
             variant="secondary"

@@ -4,7 +4,7 @@ import { Card } from '@/components/ui/Card';
 import { ListRow } from '@/components/ui/ListRow';
 import { useLeadCounts } from '@/hooks/useLeads';
 
-export function UnfinishedCaptures({ event }: { event: TradeEvent }) {
+export function DraftsRow({ event }: { event: TradeEvent }) {
   const navigation = useNavigation();
   const drafts = useLeadCounts(event).data?.drafts;
   if (!drafts) return null;
@@ -13,8 +13,8 @@ export function UnfinishedCaptures({ event }: { event: TradeEvent }) {
       <ListRow
         icon="document-text-outline"
         tone="warning"
-        title={counted(drafts, 'unfinished capture')}
-        subtitle="Saved, but not counted yet"
+        title={counted(drafts, 'draft')}
+        subtitle="Kept safe, but not counted until finished"
         onPress={() => navigation.navigate('Drafts', { eventId: event.id })}
       />
     </Card>

@@ -25,7 +25,7 @@ async function main(): Promise<void> {
   if (wantsVersion) return console.log(version);
 
   const [command, ...operands] = positionals;
-  const unknown = Object.keys(unknownOptions)[0] ?? operands[command === 'backup' ? 1 : 0];
+  const unknown = Object.keys(unknownOptions)[0] ?? operands[command === 'backup' || command === 'admin' ? 1 : 0];
   const refuse = (word: string) => new Error(`"${word}" is not a command or option. Try --help.`);
   if (unknown) throw refuse(unknown);
 
@@ -37,6 +37,8 @@ async function main(): Promise<void> {
       return (await import('./commands/demo')).demo(config, appOptions);
     case 'backup':
       return (await import('./commands/backup')).backup(config, operands[0]);
+    case 'admin':
+      return (await import('./commands/restoreAdmin')).restoreAdmin(config, operands[0]);
     default:
       throw refuse(command);
   }

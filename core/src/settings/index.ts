@@ -2,3 +2,4 @@ export * from './branding';
 export * from './emailTemplate';
 export * from './literature';
 export * from './users';
+export * from './pastedPeople';

@@ -2,18 +2,20 @@ import {
   invitationReplySchema,
   userListSchema,
   userSchema,
-  type Invitation,
-  type Role,
+  type UserChange,
+  type UserDetails,
 } from '@lead-capture/core';
 import { api, request } from './client';
 
 export const fetchUsers = async () => (await request(userListSchema, { url: '/users' })).users;
 
-// The reply waits for the mail server.
-export const inviteUser = (data: Invitation) =>
-  request(invitationReplySchema, { method: 'POST', url: '/users', data, timeout: 90_000 });
+export const inviteUser = (data: UserDetails) =>
+  request(invitationReplySchema, { method: 'POST', url: '/users', data });
 
-export const changeRole = ({ id, role }: { id: string; role: Role }) =>
-  request(userSchema, { method: 'PATCH', url: `/users/${id}`, data: { role } });
+export const resendInvitation = (id: string) =>
+  request(invitationReplySchema, { method: 'POST', url: `/users/${id}/invitation`, data: {} });
+
+export const changeUser = (id: string, data: UserChange) =>
+  request(userSchema, { method: 'PATCH', url: `/users/${id}`, data });
 
 export const removeUser = (id: string) => api.delete(`/users/${id}`);

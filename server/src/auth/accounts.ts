@@ -31,7 +31,7 @@ export async function createUser(db: Db, user: NewUser, createdAt: number): Prom
   return id;
 }
 
-/** For a removed user who is invited again: nothing from before signs them in. */
+/** Nothing from before signs the user in. */
 export async function revokeCredentials(db: Db, userId: string): Promise<void> {
   await db.deleteFrom('sessions').where('userId', '=', userId).execute();
   await db.deleteFrom('passkeys').where('userId', '=', userId).execute();

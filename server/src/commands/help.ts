@@ -4,6 +4,7 @@ Commands:
   (none)          Serve the API and the browser app
   demo            Serve a sample organisation on throwaway data
   backup [FILE]   Copy the database to FILE, also while the server runs
+  admin EMAIL     Make that address an admin, when no admin can sign in
 
 Options:
   -h, --help      Show this text

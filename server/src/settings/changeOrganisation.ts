@@ -3,7 +3,7 @@ import type { Db } from '../database/schema';
 
 /** A transaction that holds the organisation's row, so that what `work` checks is still true when it commits. */
 export function changeOrganisation<Result>(
-  context: ServerContext,
+  context: Pick<ServerContext, 'db'>,
   orgId: string,
   work: (db: Db) => Promise<Result>,
 ): Promise<Result> {

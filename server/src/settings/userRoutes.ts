@@ -1,15 +1,15 @@
 import {
   idSchema,
   invitationReplySchema,
-  invitationSchema,
-  roleChangeSchema,
+  userChangeSchema,
+  userDetailsSchema,
   userListSchema,
   userSchema,
 } from '@lead-capture/core';
 import { z } from 'zod';
 import type { Routes } from '../http/routes';
 import { mailInvitation } from './invitationMail';
-import { addUser, changeRole, listUsers, removeUser } from './users';
+import { addUser, changeUser, listUsers, removeUser, requireUser } from './users';
 
 export const userRoutes: Routes = async (app, { context }) => {
   const config = { access: 'admin' } as const;
@@ -25,19 +25,19 @@ export const userRoutes: Routes = async (app, { context }) => {
     '/users',
     {
       config,
-      schema: { summary: 'Invite a user', body: invitationSchema, response: { 200: invitationReplySchema } },
+      schema: { summary: 'Invite a user', body: userDetailsSchema, response: { 200: invitationReplySchema } },
     },
-    async ({ caller, body, log }) => {
-      const user = await addUser(context, caller.orgId, body);
-      try {
-        await mailInvitation(context, caller.orgId, user);
-        return { user, emailed: context.mailSender !== null };
-      } catch {
-        // The mail server's reason quotes the address, which the log must not hold.
-        log.warn('an invitation could not be emailed');
-        return { user, emailed: false };
-      }
+    async ({ caller: { orgId }, body }) => mailInvitation(context, orgId, await addUser(context, orgId, body)),
+  );
+
+  app.post(
+    '/users/:id/invitation',
+    {
+      config,
+      schema: { summary: 'Send a user’s invitation again', params, response: { 200: invitationReplySchema } },
     },
+    async ({ caller: { orgId }, params: { id } }) =>
+      mailInvitation(context, orgId, await requireUser(context.db, orgId, id)),
   );
 
   app.patch(
@@ -45,13 +45,17 @@ export const userRoutes: Routes = async (app, { context }) => {
     {
       config,
       schema: {
-        summary: 'Change a user’s role',
+        summary: 'Change a user’s name, email address or role',
         params,
-        body: roleChangeSchema,
+        body: userChangeSchema,
         response: { 200: userSchema },
       },
     },
-    (request) => changeRole(context, request.caller.orgId, request.params.id, request.body.role),
+    async ({ caller, params: { id }, body }) => {
+      const { user, mustSignIn } = await changeUser(context, caller, id, body);
+      if (mustSignIn) await mailInvitation(context, caller.orgId, user);
+      return user;
+    },
   );
 
   app.delete(

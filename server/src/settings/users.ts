@@ -1,10 +1,15 @@
-import { MAX_USERS, type Invitation, type Role, type User } from '@lead-capture/core';
+import { MAX_USERS, type ListedUser, type Role, type User, type UserChange, type UserDetails } from '@lead-capture/core';
 import { createUser, revokeCredentials } from '../auth/accounts';
+import { noteFormerRole } from '../auth/formerRoles';
+import type { Caller } from '../auth/sessions';
 import type { ServerContext } from '../context';
 import type { Db } from '../database/schema';
 import { notFound, Refusal } from '../http/errors';
+import { loadMailProblems } from '../outbox/accountMail';
 import { changeOrganisation } from './changeOrganisation';
 import { requireRoom } from './checks';
+
+type Context = Pick<ServerContext, 'db' | 'now'>;
 
 const currentUsers = (db: Db, orgId: string) =>
   db
@@ -13,18 +18,26 @@ const currentUsers = (db: Db, orgId: string) =>
     .where('orgId', '=', orgId)
     .where('removedAt', 'is', null);
 
-export async function listUsers(db: Db, orgId: string): Promise<User[]> {
-  const users = await currentUsers(db, orgId).execute();
+export async function listUsers(db: Db, orgId: string): Promise<ListedUser[]> {
+  const users = await currentUsers(db, orgId).select('lastSeenAt').execute();
+  const problems = new Map((await loadMailProblems(db, orgId)).map(({ userId, reason }) => [userId, reason]));
   return users
-    .map((user) => ({ ...user, active: true }))
+    .map((user) => ({ ...user, active: true, mailProblem: problems.get(user.id) ?? null }))
     .sort((one, other) => one.displayName.localeCompare(other.displayName));
 }
 
-function requireUser(db: Db, orgId: string, id: string) {
-  return currentUsers(db, orgId)
+export async function requireUser(db: Db, orgId: string, id: string): Promise<User> {
+  const user = await currentUsers(db, orgId)
     .where('id', '=', id)
     .executeTakeFirstOrThrow(() => notFound('user'));
+  return { ...user, active: true };
 }
+
+const findByAddress = (db: Db, email: string) =>
+  db.selectFrom('users').select(['id', 'orgId', 'role', 'removedAt']).where('email', '=', email).executeTakeFirst();
+
+const unavailable = (email: string) => new Refusal(409, 'unavailable', `${email} cannot be used here.`);
+const alreadyUser = (email: string) => new Refusal(409, 'member', `${email} is already a user.`);
 
 async function requireOtherAdmin(db: Db, orgId: string, id: string): Promise<void> {
   await currentUsers(db, orgId)
@@ -35,38 +48,70 @@ async function requireOtherAdmin(db: Db, orgId: string, id: string): Promise<voi
     );
 }
 
+async function setRole(db: Db, user: Pick<User, 'id' | 'role'>, role: Role, at: number): Promise<void> {
+  if (role === user.role) return;
+  await noteFormerRole(db, user.id, user.role, at);
+  await db.updateTable('users').set({ role }).where('id', '=', user.id).execute();
+}
+
 /** Someone who was removed comes back as the same user, so their leads are theirs again. */
-export function addUser(context: ServerContext, orgId: string, invitation: Invitation): Promise<User> {
+export function addUser(context: Context, orgId: string, details: UserDetails): Promise<User> {
+  const { email, displayName, role } = details;
   return changeOrganisation(context, orgId, async (db) => {
+    const known = await findByAddress(db, email);
+    if (known && known.orgId !== orgId) throw unavailable(email);
+    if (known?.removedAt === null) throw alreadyUser(email);
     await requireRoom(db, orgId, 'users', MAX_USERS, 'users');
-    const known = await db
-      .selectFrom('users')
-      .select(['id', 'orgId', 'removedAt'])
-      .where('email', '=', invitation.email)
-      .executeTakeFirst();
-    if (!known) {
-      const id = await createUser(db, { ...invitation, orgId }, context.now());
-      return { ...invitation, id, active: true };
-    }
-    if (known.orgId !== orgId) throw new Refusal(409, 'unavailable', 'That address cannot be invited.');
-    if (known.removedAt === null) throw new Refusal(409, 'member', 'That person is already a user.');
+    if (!known) return { ...details, id: await createUser(db, { ...details, orgId }, context.now()), active: true };
     // They may have been removed because a phone was lost, and that phone must not get back in.
     await revokeCredentials(db, known.id);
-    await db
-      .updateTable('users')
-      .set({ ...invitation, removedAt: null })
-      .where('id', '=', known.id)
-      .execute();
-    return { ...invitation, id: known.id, active: true };
+    await setRole(db, known, role, known.removedAt);
+    await db.updateTable('users').set({ displayName, removedAt: null }).where('id', '=', known.id).execute();
+    return { ...details, id: known.id, active: true };
   });
 }
 
-export function changeRole(context: ServerContext, orgId: string, id: string, role: Role): Promise<User> {
+/** For the operator: adds, brings back or promotes whoever has this address. */
+export async function makeAdmin(context: Context, person: Omit<UserDetails, 'role'>): Promise<void> {
+  const { db, now } = context;
+  const known = await findByAddress(db, person.email);
+  if (known?.removedAt === null) return setRole(db, known, 'admin', now());
+  const first = await db
+    .selectFrom('organisations')
+    .select('id')
+    .orderBy('createdAt')
+    .executeTakeFirstOrThrow(() => new Error('this server is not set up. Start it, and open the link that it prints'));
+  await addUser(context, known?.orgId ?? first.id, { ...person, role: 'admin' });
+}
+
+async function requireFreeAddress(db: Db, orgId: string, email: string): Promise<void> {
+  const holder = await findByAddress(db, email);
+  if (!holder) return;
+  if (holder.orgId !== orgId) throw unavailable(email);
+  if (holder.removedAt === null) throw alreadyUser(email);
+  throw new Refusal(409, 'removed_user', `${email} belongs to a removed user. Invite it to bring them back.`);
+}
+
+/** `mustSignIn` tells that another user's address changed. */
+export function changeUser(
+  context: Context,
+  caller: Caller,
+  id: string,
+  change: UserChange,
+): Promise<{ user: User; mustSignIn: boolean }> {
+  const { orgId } = caller;
   return changeOrganisation(context, orgId, async (db) => {
-    const user = await requireUser(db, orgId, id);
+    const before = await requireUser(db, orgId, id);
+    const user = { ...before, ...change };
+    const { email, displayName, role } = user;
     if (role !== 'admin') await requireOtherAdmin(db, orgId, id);
-    await db.updateTable('users').set({ role }).where('id', '=', id).execute();
-    return { ...user, role, active: true };
+    if (email !== before.email) await requireFreeAddress(db, orgId, email);
+    await setRole(db, before, role, context.now());
+    await db.updateTable('users').set({ email, displayName }).where('id', '=', id).execute();
+    const mustSignIn = email !== before.email && id !== caller.id;
+    // The old address may have been a stranger's.
+    if (mustSignIn) await revokeCredentials(db, id);
+    return { user, mustSignIn };
   });
 }
 

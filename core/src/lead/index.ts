@@ -1,3 +1,4 @@
+export * from './interactions';
 export * from './lead';
 export * from './lineage';
 export * from './permissions';

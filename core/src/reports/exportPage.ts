@@ -22,7 +22,22 @@ export const exportRequestSchema = z.object({
 });
 export type ExportRequest = z.infer<typeof exportRequestSchema>;
 
-export const exportedLeadSchema = leadSchema.pick({
+export const MAX_EXCEPTED_LEADS = 10_000;
+
+export const exportCountRequestSchema = z.object({
+  /** Every event that the caller may see, when left out. */
+  eventId: idSchema.optional(),
+  range: dayRangeSchema.optional(),
+  /** Leads that the device counts itself, since it holds unsent changes to them. */
+  exceptIds: z.array(idSchema).max(MAX_EXCEPTED_LEADS).optional(),
+});
+export type ExportCountRequest = z.infer<typeof exportCountRequestSchema>;
+
+/** The rows that an export would hold, and the drafts that it would leave out. */
+export const exportCountSchema = z.object({ leads: z.int(), drafts: z.int() });
+export type ExportCount = z.infer<typeof exportCountSchema>;
+
+const exportedLeadSchema = leadSchema.pick({
   id: true,
   eventId: true,
   firstName: true,
@@ -42,6 +57,9 @@ export const exportedLeadSchema = leadSchema.pick({
   capturedAt: true,
   emailStatus: true,
   crmStatus: true,
+  consent: true,
+  unsubscribed: true,
+  timeline: true,
 });
 export type ExportedLead = z.infer<typeof exportedLeadSchema>;
 

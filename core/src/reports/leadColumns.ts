@@ -1,7 +1,7 @@
 import type { Profile } from '../account';
 import { CONTACT_FIELDS, CONTACT_LABELS, foldText } from '../contact';
 import type { Qualifier, TradeEvent } from '../event';
-import { RATINGS } from '../lead';
+import { interactionOf, literatureClicked, RATINGS } from '../lead';
 import { wallClock } from '../time';
 import type { ExportedLead } from './exportPage';
 import type { Column } from './workbook/Workbook';
@@ -29,6 +29,8 @@ function answerCell(lead: ExportedLead, qualifier?: Qualifier): string | number 
   const text = (qualifier && lead.answers[qualifier.id]?.join('; ')) ?? '';
   return qualifier?.type === 'rating' && RATINGS.includes(text) ? Number(text) : text;
 }
+
+const yesOrNo = (isSo: boolean) => (isSo ? 'yes' : 'no');
 
 function numberRepeatedTitles(columns: LeadColumn[]): LeadColumn[] {
   const taken = new Set<string>();
@@ -64,8 +66,16 @@ export function leadColumns(events: ExportedEvent[], members: Profile['members']
     column('Captured by', 20, (lead) => names.get(lead.capturedBy) ?? ''),
     column('Source', 11, (lead) => lead.source),
     column('Badge ID', 16, (lead) => lead.badgeId),
-    column('Email consent', 17, (lead) => (lead.consentEmail ? 'yes' : 'no')),
+    column('Email consent', 17, (lead) => yesOrNo(lead.consentEmail)),
     column('Email status', 16, (lead) => lead.emailStatus),
     column('CRM status', 15, (lead) => lead.crmStatus),
+    column('Opened', 11, (lead) => yesOrNo(interactionOf(lead) !== null)),
+    column('Clicked', 11, (lead) => yesOrNo(interactionOf(lead) === 'clicked')),
+    column('Literature clicked', 30, (lead) => literatureClicked(lead).join('; ')),
+    column('Unsubscribed', 16, (lead) => yesOrNo(lead.unsubscribed)),
+    {
+      ...column('Consent time', 18, (lead) => (lead.consent ? wallClock(lead.consent.at, zoneOf(lead)) : '')),
+      isDate: true,
+    },
   ]);
 }

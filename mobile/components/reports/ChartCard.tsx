@@ -3,11 +3,14 @@ import { StyleSheet, View } from 'react-native';
 import { Card } from '@/components/ui/Card';
 import { Text } from '@/components/ui/Text';
 
-export function ChartCard({
-  title,
-  caption,
-  children,
-}: PropsWithChildren<{ title: string; caption?: string }>) {
+interface ChartCardProps {
+  title: string;
+  caption?: string;
+  /** The children are touch targets, which bring their own spacing. */
+  rows?: boolean;
+}
+
+export function ChartCard({ title, caption, rows, children }: PropsWithChildren<ChartCardProps>) {
   return (
     <Card role="region" aria-label={title} style={styles.card}>
       <View>
@@ -20,7 +23,7 @@ export function ChartCard({
           </Text>
         ) : null}
       </View>
-      {children}
+      {rows ? <View>{children}</View> : children}
     </Card>
   );
 }

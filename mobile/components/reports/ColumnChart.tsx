@@ -1,47 +1,41 @@
-import { useState } from 'react';
+import { useRef, useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { BarChart } from 'react-native-chart-kit';
+import { Touchable } from '@/components/ui/Touchable';
 import { useTheme } from '@/hooks/useTheme';
 
 export interface Bar {
   label: string;
   count: number;
+  onPress: () => void;
 }
 
-const HEIGHT = 184;
 const CHARACTER_WIDTH = 7.5;
+const NARROWEST_SLOT = 26;
 const WIDEST_SLOT = 112;
 /** The width of a bar whose `barPercentage` is 1. chart-kit centres a bar only if it fills half of its slot. */
 const UNIT_BAR_WIDTH = 32;
 
-/** Scrolls sideways rather than let its labels collide. */
-export function ColumnChart({ bars }: { bars: Bar[] }) {
-  const { colors, fonts } = useTheme();
-  const [room, setRoom] = useState(0);
-  const longestText = Math.max(
-    ...bars.map(({ label, count }) => Math.max(label.length, String(count).length)),
-  );
-  const slot = Math.max((longestText + 1) * CHARACTER_WIDTH, Math.min(WIDEST_SLOT, room / bars.length));
-  const width = Math.floor(slot * bars.length);
-  const lettering = { fontFamily: fonts.strong, fontSize: 12 };
+interface ColumnsProps {
+  bars: Bar[];
+  slot: number;
+  height: number;
+  /** The count that fills the height. */
+  top: number;
+}
 
+function Columns({ bars, slot, height, top }: ColumnsProps) {
+  const { colors, fonts } = useTheme();
+  const lettering = { fontFamily: fonts.strong, fontSize: 12 };
   return (
-    <ScrollView
-      horizontal
-      tabIndex={width > room ? 0 : undefined}
-      onLayout={({ nativeEvent }) => setRoom(nativeEvent.layout.width)}
-      contentContainerStyle={styles.content}
-    >
-      <View
-        accessible
-        role="img"
-        aria-label={bars.map(({ label, count }) => `${label}: ${count}`).join(', ')}
-      >
+    <View style={styles.columns}>
+      <View aria-hidden>
         <BarChart
           data={{ labels: bars.map((bar) => bar.label), datasets: [{ data: bars.map((bar) => bar.count) }] }}
-          width={width}
-          height={HEIGHT}
+          width={Math.floor(slot * bars.length)}
+          height={height}
           fromZero
+          fromNumber={top}
           showValuesOnTopOfBars
           showBarTops={false}
           withInnerLines={false}
@@ -65,8 +59,65 @@ export function ColumnChart({ bars }: { bars: Bar[] }) {
           }}
         />
       </View>
+      <View style={[StyleSheet.absoluteFill, styles.targets]}>
+        {bars.map(({ label, count, onPress }) => (
+          <ColumnTarget key={label} label={`${label}: ${count}`} onPress={onPress} />
+        ))}
+      </View>
+    </View>
+  );
+}
+
+function ColumnTarget({ label, onPress }: { label: string; onPress: () => void }) {
+  const { colors, radius } = useTheme();
+  const [pressed, setPressed] = useState(false);
+  return (
+    <Touchable
+      aria-label={label}
+      onPress={onPress}
+      onPressIn={() => setPressed(true)}
+      onPressOut={() => setPressed(false)}
+      style={[styles.target, pressed && { backgroundColor: colors.brandGround, borderRadius: radius.sm }]}
+    />
+  );
+}
+
+interface ColumnChartProps {
+  bars: Bar[];
+  /** What happens when the labels would collide: more rows on one scale, or a sideways scroll from the last bar. */
+  whenCrowded: 'wrap' | 'scroll';
+}
+
+export function ColumnChart({ bars, whenCrowded }: ColumnChartProps) {
+  const [room, setRoom] = useState(0);
+  const scroll = useRef<ScrollView>(null);
+  const longestText = Math.max(...bars.map(({ label, count }) => Math.max(label.length, String(count).length)));
+  const narrowest = Math.max(NARROWEST_SLOT, (longestText + 1) * CHARACTER_WIDTH);
+  const fitting = Math.max(1, Math.floor(room / narrowest));
+  const rowCount = whenCrowded === 'wrap' ? Math.ceil(bars.length / fitting) : 1;
+  const perRow = Math.ceil(bars.length / rowCount);
+  const rows = Array.from({ length: rowCount }, (_, row) => bars.slice(row * perRow, (row + 1) * perRow));
+  const shared = {
+    slot: Math.max(narrowest, Math.min(WIDEST_SLOT, room / perRow)),
+    height: rowCount > 1 ? 156 : 184,
+    top: Math.max(1, ...bars.map(({ count }) => count)),
+  };
+  return (
+    <ScrollView
+      ref={scroll}
+      horizontal
+      onLayout={({ nativeEvent }) => setRoom(nativeEvent.layout.width)}
+      onContentSizeChange={() => scroll.current?.scrollToEnd({ animated: false })}
+      contentContainerStyle={styles.content}
+    >
+      <View>{room > 0 && rows.map((row, index) => <Columns key={index} bars={row} {...shared} />)}</View>
     </ScrollView>
   );
 }
 
-const styles = StyleSheet.create({ content: { flexGrow: 1, justifyContent: 'center' } });
+const styles = StyleSheet.create({
+  content: { flexGrow: 1, justifyContent: 'center', minHeight: 184 },
+  columns: { alignSelf: 'flex-start' },
+  targets: { flexDirection: 'row' },
+  target: { flex: 1, outlineOffset: -2 },
+});

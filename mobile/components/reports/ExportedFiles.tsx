@@ -7,7 +7,7 @@ import type { LeadFile } from '@/services/export/leadFiles';
 
 export function ExportedFiles({ files, onShare }: { files: LeadFile[]; onShare: (file: LeadFile) => void }) {
   if (files.length === 0)
-    return <Notice title="No leads to export" message="Choose another event or other dates." />;
+    return <Notice tone="warning" message="No file was made, since it would be empty." />;
   return (
     <>
       {files.length > 1 && <Notice message={`The leads fill ${files.length} files. Share each of them.`} />}

@@ -1,5 +1,5 @@
 export type ReportsParams = {
-  Dashboard: undefined;
+  Dashboard: { eventId?: string } | undefined;
   Export: { eventId?: string } | undefined;
 };
 

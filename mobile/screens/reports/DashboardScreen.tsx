@@ -1,9 +1,9 @@
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { format } from 'date-fns';
-import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { DashboardCharts } from '@/components/reports/DashboardCharts';
 import { EventPicker } from '@/components/reports/EventPicker';
+import { useFigureLinks } from '@/components/reports/useFigureLinks';
 import { Button } from '@/components/ui/Button';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { ErrorState } from '@/components/ui/ErrorState';
@@ -12,16 +12,27 @@ import { LoadingState } from '@/components/ui/LoadingState';
 import { Notice } from '@/components/ui/Notice';
 import { Row } from '@/components/ui/Row';
 import { Screen } from '@/components/ui/Screen';
+import { Touchable } from '@/components/ui/Touchable';
 import { useDashboard } from '@/hooks/useReports';
 import { useSession } from '@/hooks/useSession';
 import type { ReportsParams } from '@/navigation/params/reports';
-import { errorMessage } from '@/services/api/client';
+import { errorMessage, refusalOf } from '@/services/api/client';
 
 function DashboardBody({ eventId }: { eventId?: string }) {
   const { captureOnly, offline } = useSession();
   const { data, dataUpdatedAt, error, refetch } = useDashboard(eventId);
+  const linkTo = useFigureLinks(eventId);
   const remedy = offline ? 'They load when you are back online.' : 'Sign in again to load them.';
 
+  if (refusalOf(error)?.code === 'not_found') {
+    return (
+      <EmptyState
+        icon="lock-closed-outline"
+        title="You cannot see this event"
+        hint="Choose another, or ask an admin to assign you to it."
+      />
+    );
+  }
   if (!data) {
     if (captureOnly)
       return (
@@ -38,11 +49,13 @@ function DashboardBody({ eventId }: { eventId?: string }) {
           message={captureOnly ? remedy : errorMessage(error)}
         />
       )}
+      <Touchable onPress={linkTo({})}>
       <HeroCard
         label="Leads captured"
         figure={data.total}
         caption={`${data.today.toLocaleString()} today · Last updated ${format(dataUpdatedAt, 'HH:mm:ss')}`}
       />
+</Touchable>
       {data.total > 0 ? (
         <DashboardCharts figures={data} eventId={eventId} />
       ) : (
@@ -56,13 +69,13 @@ function DashboardBody({ eventId }: { eventId?: string }) {
   );
 }
 
-export function DashboardScreen({ navigation }: NativeStackScreenProps<ReportsParams, 'Dashboard'>) {
-  const [eventId, setEventId] = useState<string>();
+export function DashboardScreen({ route, navigation }: NativeStackScreenProps<ReportsParams, 'Dashboard'>) {
+  const eventId = route.params?.eventId;
   return (
     <Screen title="Dashboard" wide>
       <Row gap="md" style={styles.controls}>
         <View style={styles.picker}>
-          <EventPicker eventId={eventId} onChange={setEventId} />
+          <EventPicker eventId={eventId} onChange={(chosen) => navigation.setParams({ eventId: chosen })} />
         </View>
         <Button
           label="Export"

@@ -1,50 +1,77 @@
-import { dayRangeSchema, messagesByField, type DayRange } from '@lead-capture/core';
+import { dayRangeSchema, type DayRange } from '@lead-capture/core';
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
-import { format } from 'date-fns';
 import { useState } from 'react';
+import { DayRangeFields } from '@/components/reports/DayRangeFields';
 import { EventPicker } from '@/components/reports/EventPicker';
 import { ExportedFiles } from '@/components/reports/ExportedFiles';
+import { ExportSummary } from '@/components/reports/ExportSummary';
 import { ShareBar } from '@/components/reports/ShareBar';
 import { Button } from '@/components/ui/Button';
-import { DateField } from '@/components/ui/DateField';
 import { Notice } from '@/components/ui/Notice';
 import { Screen } from '@/components/ui/Screen';
 import { SegmentedTabs } from '@/components/ui/SegmentedTabs';
 import { toast } from '@/components/ui/toast';
-import { useExport } from '@/hooks/useReports';
+import { useEvents } from '@/hooks/useEvents';
+import { useExport, useExportCount } from '@/hooks/useReports';
 import { useProfile, useSession } from '@/hooks/useSession';
 import type { ReportsParams } from '@/navigation/params/reports';
 import { errorMessage } from '@/services/api/client';
 import { shareFile } from '@/services/device/files';
 import type { LeadFile } from '@/services/export/leadFiles';
-import type { ExportChoice } from '@/services/export/runExport';
+import { chosenEvents, suggestedRange, type ExportChoice } from '@/services/export/selection';
 
 const DATE_CHOICES = [
   { value: false, label: 'All dates' },
   { value: true, label: 'Date range' },
 ];
 
-const OWN_CAPTURES = 'The file holds only the leads that you captured, as this device knows them.';
-
 const share = (file: LeadFile) =>
   shareFile(file).catch((error: unknown) => toast.error('The file was not shared', errorMessage(error)));
 
-function justToday(): DayRange {
-  const today = format(Date.now(), 'yyyy-MM-dd');
-  return { from: today, to: today };
-}
-
-export function ExportScreen({ route }: NativeStackScreenProps<ReportsParams, 'Export'>) {
+function ScopeNotice({ blocked }: { blocked: boolean }) {
   const { captureOnly, offline } = useSession();
   const { role } = useProfile().user;
-  const [eventId, setEventId] = useState(route.params?.eventId);
-  const [range, setRange] = useState<DayRange>();
-  const { mutate, data: files, error, isPending, progress, variables } = useExport();
-  const rangeError = range && dayRangeSchema.safeParse(range).error;
-  const problems = rangeError ? messagesByField(rangeError) : {};
+  if (!captureOnly) return role === 'staff' && <Notice message="The file holds the leads that you captured." />;
+  const remedy = offline ? 'Export when you are back online.' : 'Sign in again to export.';
+  if (blocked) return <Notice tone="warning" title="Needs a connection" message={remedy} />;
+  return (
+    <Notice
+      tone="warning"
+      title={offline ? 'You are offline' : 'Your sign-in has ended'}
+      message="The file holds only the leads that you captured, as this device knows them."
+    />
+  );
+}
 
-  const start = (from: ExportChoice['from']) =>
-    mutate({ eventId, range, from }, { onSuccess: ([first]) => first && share(first) });
+export function ExportScreen({ route, navigation }: NativeStackScreenProps<ReportsParams, 'Export'>) {
+  const { captureOnly } = useSession();
+  const { role } = useProfile().user;
+  const eventId = route.params?.eventId;
+  const events = chosenEvents(useEvents().data ?? [], eventId);
+  const [dates, setDates] = useState<{ limitedAt?: number; typed?: DayRange }>({});
+  // Until days are typed, they follow the chosen event.
+  const range = dates.limitedAt ? (dates.typed ?? suggestedRange(events, dates.limitedAt)) : undefined;
+  const isValid = !range || dayRangeSchema.safeParse(range).success;
+  const choice: ExportChoice = { eventId, range, from: captureOnly ? 'device' : 'server' };
+  const count = useExportCount(choice, isValid);
+  const { mutate, reset, data: files, error, isPending, progress, variables } = useExport();
+  // A viewer who was once staff may still have captures of their own.
+  const blocked = captureOnly && role === 'viewer' && !count.data?.leads;
+
+  function start(from: ExportChoice['from']) {
+    void count.refetch();
+    mutate({ ...choice, from }, { onSuccess: ([first]) => first && share(first) });
+  }
+
+  // A file made for an earlier choice must not be offered for this one.
+  function chooseEvent(chosen: string | undefined) {
+    reset();
+    navigation.setParams({ eventId: chosen });
+  }
+  function chooseDates(changes: typeof dates) {
+    reset();
+    setDates({ ...dates, ...changes });
+  }
 
   return (
     <Screen
@@ -55,44 +82,24 @@ export function ExportScreen({ route }: NativeStackScreenProps<ReportsParams, 'E
           label="Export to Excel"
           icon="download-outline"
           loading={isPending}
-          disabled={Boolean(rangeError)}
-          onPress={() => start(captureOnly ? 'device' : 'server')}
+          disabled={!isValid || blocked}
+          onPress={() => start(choice.from)}
         />
       }
     >
-      {captureOnly ? (
-        <Notice
-          tone="warning"
-          title={offline ? 'You are offline' : 'Your sign-in has ended'}
-          message={OWN_CAPTURES}
-        />
-      ) : (
-        role === 'staff' && <Notice message="The file holds the leads that you captured." />
-      )}
-      <EventPicker eventId={eventId} onChange={setEventId} />
+      <ScopeNotice blocked={blocked} />
+      <EventPicker eventId={eventId} onChange={chooseEvent} />
       <SegmentedTabs
         label="Dates"
         role="radio"
         options={DATE_CHOICES}
         value={range !== undefined}
-        onChange={(limited) => setRange(limited ? (range ?? justToday()) : undefined)}
+        onChange={(limited) => chooseDates({ limitedAt: limited ? Date.now() : undefined })}
       />
-      {range && (
-        <>
-          <DateField
-            label="First day"
-            value={range.from}
-            error={problems.from}
-            onChange={(from) => setRange({ ...range, from })}
-          />
-          <DateField
-            label="Last day"
-            hint="Both days are included, in the event's time zone."
-            value={range.to}
-            error={problems.to}
-            onChange={(to) => setRange({ ...range, to })}
-          />
-        </>
+      {range && <DayRangeFields range={range} onChange={(typed) => chooseDates({ typed })} />}
+      {count.data && !blocked && <ExportSummary count={count.data} />}
+      {count.error && !count.data && !error && (
+        <Notice tone="warning" title="The leads could not be counted" message={errorMessage(count.error)} />
       )}
       {isPending && (
         <ShareBar label="Building the file" figure={`${Math.round(progress * 100)}%`} share={progress} />

@@ -1,4 +1,10 @@
-import { dashboardSchema, eventListSchema, exportPageSchema, type ExportRequest } from '@lead-capture/core';
+import {
+  dashboardSchema,
+  exportCountSchema,
+  exportPageSchema,
+  type ExportCountRequest,
+  type ExportRequest,
+} from '@lead-capture/core';
 import { request } from './client';
 
 export const fetchDashboard = (eventId?: string) =>
@@ -7,4 +13,5 @@ export const fetchDashboard = (eventId?: string) =>
 export const fetchExportPage = (data: ExportRequest) =>
   request(exportPageSchema, { method: 'POST', url: '/export', data });
 
-export const fetchEvents = async () => (await request(eventListSchema, { url: '/events' })).events;
+export const fetchExportCount = (data: ExportCountRequest) =>
+  request(exportCountSchema, { method: 'POST', url: '/export/count', data });

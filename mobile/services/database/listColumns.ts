@@ -1,17 +1,10 @@
-import { searchText, type Lead } from '@lead-capture/core';
+import { interactionOf, searchText, type Lead } from '@lead-capture/core';
 
 /** No option is longer, so a longer answer is free text, which no filter asks for. */
 const LONGEST_OPTION = 200;
 
 /** The end of a question's id is random, and enough to tell it from the event's others. */
 export const answerKey = (questionId: string, answer: string) => `${questionId.slice(-8)}=${answer}\n`;
-
-/** The furthest that the contact went with their email. What a mail scanner fetched does not count. */
-export function interactionOf({ timeline }: Pick<Lead, 'timeline'>): 'clicked' | 'opened' | null {
-  const types = timeline.filter((entry) => !entry.automatic).map((entry) => entry.type);
-  if (types.includes('clicked') || types.includes('downloaded')) return 'clicked';
-  return types.includes('opened') ? 'opened' : null;
-}
 
 /** What the list searches and filters by. */
 export function listColumns(lead: Lead) {

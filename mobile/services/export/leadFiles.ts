@@ -1,6 +1,7 @@
 import {
   leadColumns,
   writeLeadWorkbooks,
+  type DayRange,
   type ExportedEvent,
   type LeadPages,
   type Profile,
@@ -17,14 +18,25 @@ export interface LeadFile extends NamedFile {
 export interface LeadFilesRequest {
   /** Starts each file's name. */
   title: string;
+  /** Follows the title, however long that is. */
+  contents?: string;
+  range?: DayRange;
   events: ExportedEvent[];
   members: Profile['members'];
   pages: LeadPages;
   onProgress?: (share: number) => void;
 }
 
+/** The days that the file covers, or else the day on which it was made. */
+function daysInName(range?: DayRange): string {
+  if (!range) return format(Date.now(), 'yyyy-MM-dd');
+  return range.from === range.to ? `of ${range.from}` : `from ${range.from} to ${range.to}`;
+}
+
 export async function buildLeadFiles({
   title,
+  contents,
+  range,
   events,
   members,
   pages,
@@ -33,7 +45,7 @@ export async function buildLeadFiles({
   const workbooks = await writeLeadWorkbooks(leadColumns(events, members), pages, onProgress);
   // An event's name may hold anything, and a file's may not.
   const words = [...title.replace(/[^\p{L}\p{M}\p{N}]+/gu, ' ')].slice(0, 50).join('');
-  const stem = `${words.trim()} ${format(Date.now(), 'yyyy-MM-dd')}`.trim();
+  const stem = [words.trim(), contents, daysInName(range)].filter(Boolean).join(' ');
   return workbooks.map((workbook, index) => ({
     ...workbook,
     mimeType: XLSX,

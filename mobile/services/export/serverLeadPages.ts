@@ -7,11 +7,10 @@ import {
   type LeadPages,
   type User,
 } from '@lead-capture/core';
-import { spanOf, type ExportSelection } from './selection';
+import { leadsWithin, type ExportSelection } from './selection';
 
 interface Sources {
   fetchPage(request: ExportRequest): Promise<ExportPage>;
-  /** This device's changes that the server lacks. Each stands in for the server's copy, even as a deletion. */
   unsent: Lead[];
   user: User;
 }
@@ -21,9 +20,6 @@ export async function serverLeadPages(
   { fetchPage, unsent, user }: Sources,
 ): Promise<LeadPages> {
   const unsentIds = new Set(unsent.map((lead) => lead.id));
-  const exportable = unsent.filter(
-    (lead) => isCountedLead(lead) && (user.role !== 'staff' || lead.capturedBy === user.id),
-  );
   const steps: (() => Promise<ExportedLead[]>)[] = [];
   let expectedCount = 0;
 
@@ -34,10 +30,7 @@ export async function serverLeadPages(
   };
   for (const event of events) {
     const first = await fetchPage({ eventId: event.id, range });
-    const { start, end } = spanOf(event, range);
-    const waiting = exportable.filter(
-      ({ eventId, capturedAt }) => eventId === event.id && capturedAt >= start && capturedAt < end,
-    );
+    const waiting = leadsWithin(unsent, event, range, user).filter(isCountedLead);
     expectedCount += (first.total ?? 0) + waiting.length;
     steps.push(
       async () => take(event.id, first),

@@ -1,70 +1,73 @@
-import { fullName, type Dashboard, type TradeEvent } from '@lead-capture/core';
-import { sql } from 'kysely';
+import { CRM_STATUSES, EMAIL_STATUSES, type Dashboard, type TradeEvent } from '@lead-capture/core';
 import type { ServerContext } from '../context';
 import type { Db } from '../database/schema';
-import { countEmailsByEvent } from '../mail/emailFigures';
-import { countedLeads } from './countedLeads';
+import { answerCounts } from './answerCounts';
+import { countedLeads, type LeadQuery } from './countedLeads';
+import { crmFailures, emailRates, reasonOfDelay } from './followUpFigures';
 import { leadsOverTime } from './leadsOverTime';
 import { scoreBands } from './scoreBands';
 
-const LISTED_FAILURES = 5;
+const FACETS = ['capturedBy', 'emailStatus', 'crmStatus', 'score'] as const;
 
-// `in ()` is an error on PostgreSQL, and no event has an empty id.
-const leadsOf = (db: Db, eventIds: string[]) =>
-  countedLeads(db).where('eventId', 'in', eventIds.length > 0 ? eventIds : ['']);
+/** One pass over the leads gives several charts. */
+const countByFacets = (leads: LeadQuery) =>
+  leads
+    .select(({ fn }) => [...FACETS, fn.countAll<number>().as('count')])
+    .groupBy(['eventId', ...FACETS])
+    .execute();
 
-async function leadsByStaff(db: Db, eventIds: string[]): Promise<Dashboard['byStaff']> {
-  const counts = leadsOf(db, eventIds)
-    .select(({ fn }) => ['capturedBy', fn.countAll<number>().as('count')])
-    .groupBy('capturedBy');
-  return db
-    .selectFrom(counts.as('counts'))
-    .innerJoin('users', 'users.id', 'counts.capturedBy')
-    .select(['users.id as userId', 'displayName as name', 'count'])
-    .orderBy('count', 'desc')
+type FacetCounts = Awaited<ReturnType<typeof countByFacets>>;
+
+function totalsBy(counts: FacetCounts, facet: (typeof FACETS)[number]): Map<string | number, number> {
+  const totals = new Map<string | number, number>();
+  for (const row of counts) totals.set(row[facet], (totals.get(row[facet]) ?? 0) + row.count);
+  return totals;
+}
+
+function byStatus<Status extends string>(statuses: readonly Status[], totals: Map<unknown, number>) {
+  const entries = statuses.map((status) => [status, totals.get(status) ?? 0]);
+  return Object.fromEntries(entries) as Record<Status, number>;
+}
+
+async function leadsByStaff(db: Db, counts: FacetCounts): Promise<Dashboard['byStaff']> {
+  const totals = totalsBy(counts, 'capturedBy');
+  const users = await db
+    .selectFrom('users')
+    .select(['id as userId', 'displayName as name'])
+    .where('id', 'in', orNone([...totals.keys()].map(String)))
     .orderBy('displayName')
     .execute();
+  return users
+    .map((user) => ({ ...user, count: totals.get(user.userId) ?? 0 }))
+    .sort((a, b) => b.count - a.count);
 }
 
-async function leadsByScore(db: Db, eventIds: string[]): Promise<Dashboard['scores']> {
-  const counts = leadsOf(db, eventIds).select(({ fn }) => ['score', fn.countAll<number>().as('count')]);
-  return scoreBands(await counts.groupBy('score').execute());
-}
+// `in ()` is an error on PostgreSQL, and nothing has an empty id.
+const orNone = (ids: string[]) => (ids.length > 0 ? ids : ['']);
 
-async function emailFigures(db: Db, eventIds: string[]): Promise<Dashboard['email']> {
-  const perEvent = await countEmailsByEvent(db, eventIds);
-  const sum = (figure: keyof Dashboard['email']) => perEvent.reduce((total, row) => total + row[figure], 0);
-  return { sent: sum('sent'), opened: sum('opened'), clicked: sum('clicked') };
-}
-
-async function crmFailures(db: Db, eventIds: string[]): Promise<Dashboard['crmFailures']> {
-  const failed = leadsOf(db, eventIds).where('crmStatus', '=', sql.lit('failed'));
-  const { count } = await failed
-    .select(({ fn }) => fn.countAll<number>().as('count'))
-    .executeTakeFirstOrThrow();
-  const latest = await failed
-    .select(['id', 'firstName', 'lastName', 'company', 'crmReason'])
-    .orderBy('capturedAt', 'desc')
-    .limit(LISTED_FAILURES)
-    .execute();
-  return {
-    count,
-    latest: latest.map((lead) => ({
-      leadId: lead.id,
-      name: fullName(lead),
-      company: lead.company,
-      reason: lead.crmReason,
-    })),
-  };
-}
-
-export async function buildDashboard({ db, now }: ServerContext, events: TradeEvent[]): Promise<Dashboard> {
+/** `scope` is one event, whose answers are counted too, or a list of them. */
+export async function buildDashboard(
+  { db, now }: ServerContext,
+  scope: TradeEvent | TradeEvent[],
+): Promise<Dashboard> {
+  const events = [scope].flat().filter(({ state }) => state !== 'draft');
   const eventIds = events.map((event) => event.id);
+  const leads = countedLeads(db).where('eventId', 'in', orNone(eventIds));
+  const [questions, overTime, counts] = await Promise.all([
+    Array.isArray(scope) ? [] : answerCounts(db, scope),
+    leadsOverTime(db, events, now()),
+    countByFacets(leads),
+  ]);
   return {
-    ...(await leadsOverTime(db, events, now())),
-    byStaff: await leadsByStaff(db, eventIds),
-    scores: await leadsByScore(db, eventIds),
-    email: await emailFigures(db, eventIds),
-    crmFailures: await crmFailures(db, eventIds),
+    ...overTime,
+    questions,
+    byStaff: await leadsByStaff(db, counts),
+    scores: scoreBands(counts),
+    email: await emailRates(db, eventIds),
+    emailStatuses: byStatus(EMAIL_STATUSES, totalsBy(counts, 'emailStatus')),
+    emailDelay: await reasonOfDelay(leads, 'email'),
+    crmStatuses: byStatus(CRM_STATUSES, totalsBy(counts, 'crmStatus')),
+    crmDelay: await reasonOfDelay(leads, 'crm'),
+    crmFailures: await crmFailures(leads),
   };
 }

@@ -24,9 +24,10 @@ export async function leadsOverTime(
   db: Db,
   events: TradeEvent[],
   now: number,
-): Promise<Pick<Dashboard, 'total' | 'today' | 'perDay' | 'perHour'>> {
+): Promise<Pick<Dashboard, 'total' | 'today' | 'perDay' | 'perHour' | 'byEvent'>> {
   const perDay = new Map<string, number>();
   const perHour = new Array<number>(24).fill(0);
+  const byEvent: Dashboard['byEvent'] = [];
   let [total, today] = [0, 0];
   for (const event of events) {
     const quarters = await countedLeads(db)
@@ -37,6 +38,9 @@ export async function leadsOverTime(
       .where('eventId', '=', event.id)
       .groupBy('quarter')
       .execute();
+    const eventTotal = quarters.reduce((sum, { count }) => sum + count, 0);
+    byEvent.push({ eventId: event.id, name: event.name, count: eventTotal });
+    total += eventTotal;
     const currentDay = dayInZone(now, event.timeZone);
     if (quarters.length > 0)
       for (const day of daysSoFar(event, currentDay)) perDay.set(day, perDay.get(day) ?? 0);
@@ -45,10 +49,10 @@ export async function leadsOverTime(
       const hour = hourInZone(quarter * ZONE_STEP_MS, event.timeZone);
       perDay.set(day, (perDay.get(day) ?? 0) + count);
       perHour[hour] = (perHour[hour] ?? 0) + count;
-      total += count;
       if (day === currentDay) today += count;
     }
   }
   const days = [...perDay].map(([day, count]) => ({ day, count }));
-  return { total, today, perHour, perDay: days.sort((a, b) => a.day.localeCompare(b.day)) };
+  byEvent.sort((a, b) => b.count - a.count || a.name.localeCompare(b.name));
+  return { total, today, perHour, byEvent, perDay: days.sort((a, b) => a.day.localeCompare(b.day)) };
 }

@@ -1,13 +1,15 @@
 import {
   dashboardQuerySchema,
   dashboardSchema,
+  exportCountRequestSchema,
+  exportCountSchema,
   exportPageSchema,
   exportRequestSchema,
 } from '@lead-capture/core';
 import { listVisibleEvents, requireVisibleEvent } from '../events/queries';
 import type { Routes } from '../http/routes';
 import { buildDashboard } from './dashboard';
-import { readExportPage } from './exportPage';
+import { countExport, readExportPage } from './exportPage';
 
 export const reportRoutes: Routes = async (app, { context }) => {
   app.get(
@@ -24,7 +26,7 @@ export const reportRoutes: Routes = async (app, { context }) => {
       buildDashboard(
         context,
         query.eventId
-          ? [await requireVisibleEvent(context.db, caller, query.eventId)]
+          ? await requireVisibleEvent(context.db, caller, query.eventId)
           : await listVisibleEvents(context.db, caller),
       ),
   );
@@ -41,5 +43,19 @@ export const reportRoutes: Routes = async (app, { context }) => {
       },
     },
     (request) => readExportPage(context.db, request.caller, request.body),
+  );
+
+  app.post(
+    '/export/count',
+    {
+      config: { access: 'member', rateLimit: { max: 300 } },
+      bodyLimit: 512 * 1024,
+      schema: {
+        summary: 'How many leads an export would hold, and how many drafts it would leave out',
+        body: exportCountRequestSchema,
+        response: { 200: exportCountSchema },
+      },
+    },
+    (request) => countExport(context.db, request.caller, request.body),
   );
 };

@@ -1,48 +1,25 @@
 import {
-  blankEvent,
-  dayInZone,
+  differInWizard,
   eventSettingsSchema,
   firstStepWith,
+  mergeEventEdits,
   messagesByField,
+  withOwnSaves,
   WIZARD_STEP_COUNT,
   type EventSettings,
   type TradeEvent,
 } from '@lead-capture/core';
-import { useQuery } from '@tanstack/react-query';
-import { getCalendars } from 'expo-localization';
+import { useMutation } from '@tanstack/react-query';
 import { useFormik } from 'formik';
-import { useState } from 'react';
+import { useEffect, useState } from 'react';
 import { useStore } from 'zustand';
 import { confirm } from '@/components/ui/confirm';
-import { errorMessage, refusalOf } from '@/services/api/client';
-import { fetchEmailTemplates } from '@/services/api/emailTemplates';
-import { fetchEvents } from '@/services/api/events';
-import { newId } from '@/services/device/ids';
-import { createWizardStore, type WizardStart } from '@/stores/wizard';
-import { useSaveEvent } from './useEventAdmin';
-
-async function loadStart(eventId: string | undefined): Promise<WizardStart> {
-  if (eventId) {
-    const event = (await fetchEvents()).find(({ id }) => id === eventId);
-    if (!event) throw new Error('That event does not exist.');
-    if (event.state === 'closed') throw new Error('This event is closed and can no longer be changed.');
-    return event;
-  }
-  const [template] = await fetchEmailTemplates();
-  const timeZone = getCalendars()[0]?.timeZone ?? 'UTC';
-  return { ...blankEvent(dayInZone(Date.now(), timeZone), timeZone, template?.id ?? null), id: newId() };
-}
-
-/** Read from the server once for each opening, since the device's copy may be behind. */
-export function useWizardStart(eventId: string | undefined) {
-  const [opening] = useState(() => ({ eventId, key: newId() }));
-  return useQuery({
-    queryKey: ['wizardStart', opening],
-    queryFn: () => loadStart(opening.eventId),
-    staleTime: Infinity,
-    gcTime: 0,
-  });
-}
+import { refusalOf } from '@/services/api/client';
+import { fetchEvent, saveEvent } from '@/services/api/events';
+import { keepEvent } from '@/services/database';
+import { dropEventEdit, keepEventEdit, type EventEdit } from '@/services/database/eventEdits';
+import { createWizardStore } from '@/stores/wizard';
+import { useLocalStore } from './useLocalStore';
 
 /** By field, also where the problem lies deeper within one. */
 function problemsOf(values: EventSettings): Partial<Record<keyof EventSettings, string>> {
@@ -51,60 +28,102 @@ function problemsOf(values: EventSettings): Partial<Record<keyof EventSettings, 
   return Object.fromEntries(messages.map(([path, message]) => [path.split('.')[0], message]));
 }
 
+const confirmReplacing = (clashes: string[]) =>
+  confirm({
+    title: 'Replace their change?',
+    message: `Another admin has also changed ${clashes.join(' and ')}. Their other changes stay.`,
+    confirmLabel: 'Save mine',
+    destructive: true,
+  });
+
+type Progress = Pick<EventSettings, 'state' | 'wizardStep'>;
+
 export type Wizard = ReturnType<typeof useEventWizard>;
 
-/** A draft is saved at every step. An active event is saved only when finished, so phones see no half-made change. */
-export function useEventWizard(start: WizardStart, onSaved: (event: TradeEvent) => void) {
+/**
+ * A draft is saved at every step. An active event is saved only when finished, so phones see no half-made change.
+ * In between, the device keeps the changes.
+ */
+export function useEventWizard(start: EventEdit, onFinished: (event: TradeEvent) => void) {
+  const device = useLocalStore();
   const [store] = useState(() => createWizardStore(start));
-  const { step, checked, basedOn, savedValues, goTo, showProblemsAt, noteSaved } = useStore(store);
-  const saving = useSaveEvent();
+  const { step, checked, base, unanswered, goTo, showProblemsAt, noteUnanswered, startFrom } =
+    useStore(store);
   const { values, setValues, submitForm } = useFormik<EventSettings>({
-    initialValues: start,
+    initialValues: start.values,
     onSubmit: () => moveTo(step + 1),
   });
   const problems = problemsOf(values);
   const problemStep = firstStepWith(Object.keys(problems));
-  const isDraft = start.state === 'draft';
+  const isDraft = base.state === 'draft';
+  const dirty = differInWizard(base, values);
 
-  /** Resolves to whether it was saved. If not, `failure` says why. */
-  async function save(progress: Partial<EventSettings>, version: number | undefined): Promise<boolean> {
+  useEffect(() => {
+    // A full disk must not stop the admin from saving to the server.
+    if (dirty) keepEventEdit(device, { base, values, step, unanswered }).catch(() => {});
+    else if (base.updatedAt) dropEventEdit(device, base.id).catch(() => {});
+  }, [device, dirty, base, values, step, unanswered]);
+
+  /** Shows `next` in place of `shown`, without losing what was typed while the server was asked. */
+  const show = (shown: EventSettings, next: EventSettings) =>
+    void setValues((latest) => mergeEventEdits(shown, latest, next).merged);
+
+  /** Resolves to the stored event, or to null if the admin has something to decide first. */
+  async function send(mine: EventSettings, progress: Progress): Promise<TradeEvent | null> {
+    const { base: from, unanswered: earlier } = store.getState();
+    const settings = eventSettingsSchema.parse({ ...mine, ...progress });
     try {
-      const settings = eventSettingsSchema.parse({ ...values, ...progress });
-      const event = await saving.mutateAsync({ id: start.id, settings, basedOn: version });
-      noteSaved(values, event.updatedAt);
-      onSaved(event);
-      return true;
+      const event = await saveEvent({ id: from.id, settings, basedOn: from.updatedAt });
+      await keepEvent(device, event);
+      startFrom(event);
+      show(mine, event);
+      return event;
     } catch (error) {
-      if (refusalOf(error)?.code !== 'changed') return false;
-      const overwrite = await confirm({
-        title: 'Replace their changes?',
-        message: `${errorMessage(error)} To see their version, leave and open it again.`,
-        confirmLabel: 'Save mine',
-        destructive: true,
-      });
-      return overwrite && save(progress, undefined);
+      const code = refusalOf(error)?.code;
+      if (!code) noteUnanswered(settings);
+      const theirs = code === 'changed' || code === 'wrong_state' ? await fetchEvent(from.id) : undefined;
+      if (!theirs || theirs.state === 'closed' || theirs.updatedAt === from.updatedAt) throw error;
+      const { merged, clashes } = mergeEventEdits(withOwnSaves(from, earlier, theirs), settings, theirs);
+      if (clashes.length > 0 && !(await confirmReplacing(clashes))) return null;
+      startFrom(theirs);
+      show(mine, merged);
+      const stepToMend = firstStepWith(Object.keys(problemsOf(merged)));
+      if (stepToMend) showProblemsAt(stepToMend);
+      // Someone has finished the draft, so these changes now wait for "Save changes".
+      const tooEarly = theirs.state === 'active' && progress.state === 'draft';
+      return stepToMend || tooEarly ? null : send(merged, progress);
     }
   }
+
+  const saving = useMutation({ mutationFn: (progress: Progress) => send(values, progress) });
+  /** If it fails, `failure` says why. */
+  const save = (progress: Progress) => saving.mutateAsync(progress).catch(() => null);
+  const forget = () => dropEventEdit(device, base.id).catch(() => {});
 
   async function moveTo(target: number): Promise<void> {
     if (saving.isPending) return;
     if (problemStep && problemStep < target) return showProblemsAt(problemStep);
     if (target > WIZARD_STEP_COUNT) {
-      await save({ state: 'active', wizardStep: WIZARD_STEP_COUNT }, basedOn);
-      return;
+      const event = await save({ state: 'active', wizardStep: WIZARD_STEP_COUNT });
+      if (!event) return;
+      await forget();
+      return onFinished(event);
     }
     // Going back is never held up: by a problem on a later step, or by a save that failed.
-    const failed = isDraft && !problemStep && !(await save({ wizardStep: target }, basedOn));
+    const failed = isDraft && !problemStep && !(await save({ state: 'draft', wizardStep: target }));
     if (!failed || target < step) goTo(target);
   }
 
   return {
-    eventId: start.id,
+    eventId: base.id,
     step,
     isDraft,
+    isStored: Boolean(base.updatedAt),
+    /** The questions that phones may hold answers to. */
+    askedQuestions: isDraft ? [] : base.qualifiers,
     values,
     errors: checked ? problems : {},
-    dirty: JSON.stringify(values) !== JSON.stringify(savedValues),
+    dirty,
     saving: saving.isPending,
     failure: saving.error,
     change: (changes: Partial<EventSettings>) => void setValues((latest) => ({ ...latest, ...changes })),
@@ -112,6 +131,9 @@ export function useEventWizard(start: WizardStart, onSaved: (event: TradeEvent) 
     moveTo,
     finish: () => moveTo(WIZARD_STEP_COUNT + 1),
     /** Resolves to whether the work so far is safe. */
-    saveDraft: async () => isDraft && !problemStep && save({ wizardStep: step }, basedOn),
+    saveDraft: async () =>
+      isDraft && !problemStep && Boolean(await save({ state: 'draft', wizardStep: step })),
+    /** Drops the device's copy of the changes. */
+    forget,
   };
 }

@@ -1,29 +1,24 @@
-import type { EventSettings, TradeEvent } from '@lead-capture/core';
 import { createStore } from 'zustand';
+import type { EventEdit } from '@/services/database/eventEdits';
 
-/** What the wizard opens on. A new event has not been stored, so it has no `updatedAt`. */
-export type WizardStart = EventSettings & Pick<TradeEvent, 'id'> & Partial<Pick<TradeEvent, 'updatedAt'>>;
-
-interface WizardState {
-  step: number;
+interface WizardState extends Omit<EventEdit, 'values'> {
   /** Whether this step's problems show, which they do once the user has tried to go on. */
   checked: boolean;
-  /** The stored version that the edits start from. */
-  basedOn: number | undefined;
-  savedValues: EventSettings;
   goTo(step: number): void;
   showProblemsAt(step: number): void;
-  noteSaved(values: EventSettings, updatedAt: number): void;
+  noteUnanswered(sent: EventEdit['values']): void;
+  startFrom(base: EventEdit['base']): void;
 }
 
-/** One for each opening of the wizard. A draft resumes at the step where it was left. */
-export const createWizardStore = (start: WizardStart) =>
+/** One for each opening of the wizard. */
+export const createWizardStore = ({ base, step, unanswered }: EventEdit) =>
   createStore<WizardState>()((set) => ({
-    step: start.state === 'draft' ? start.wizardStep : 1,
+    base,
+    step,
+    unanswered,
     checked: false,
-    basedOn: start.updatedAt,
-    savedValues: start,
-    goTo: (step) => set({ step, checked: false }),
-    showProblemsAt: (step) => set({ step, checked: true }),
-    noteSaved: (savedValues, basedOn) => set({ savedValues, basedOn }),
+    goTo: (target) => set({ step: target, checked: false }),
+    showProblemsAt: (target) => set({ step: target, checked: true }),
+    noteUnanswered: (sent) => set((state) => ({ unanswered: [...state.unanswered, sent] })),
+    startFrom: (stored) => set({ base: stored, unanswered: [] }),
   }));

@@ -25,7 +25,8 @@ async function main(): Promise<void> {
   if (wantsVersion) return console.log(version);
 
   const [command, ...operands] = positionals;
-  const unknown = Object.keys(unknownOptions)[0] ?? operands[command === 'backup' || command === 'admin' ? 1 : 0];
+  const unknown =
+    Object.keys(unknownOptions)[0] ?? operands[command === 'backup' || command === 'admin' ? 1 : 0];
   const refuse = (word: string) => new Error(`"${word}" is not a command or option. Try --help.`);
   if (unknown) throw refuse(unknown);
 

@@ -11,6 +11,10 @@ const WEIGHT_RULE = 'A weight is a whole number from -1000 to 1000.';
 
 export const hasOptions = (type: QualifierType) => type === 'single' || type === 'multi';
 
+/** Whether answers given to a question still mean the same once its type has changed. */
+export const keepsAnswers = (before: QualifierType, after: QualifierType) =>
+  before === after || (before === 'single' && after === 'multi');
+
 /** `weights[i]` and `optionIds[i]` belong to `options[i]`. A qualifier's position is its place in the event's list. */
 export const qualifierSchema = z
   .object({

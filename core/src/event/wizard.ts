@@ -1,27 +1,30 @@
-import type { EventSettings } from './event';
+import { eventSettingsSchema, type EventSettings } from './event';
 
-const STEP_OF_FIELD: Record<Exclude<keyof EventSettings, 'state' | 'wizardStep'>, number> = {
-  name: 1,
-  venue: 1,
-  startDate: 1,
-  endDate: 1,
-  timeZone: 1,
-  captureBadge: 2,
-  captureCard: 2,
-  captureForm: 2,
-  badgeFormat: 2,
-  badgeFieldMap: 2,
-  qualifiers: 3,
-  emailTemplateId: 4,
-  literatureIds: 4,
-  staffIds: 5,
-  crmConnectionId: 5,
-  autoPush: 5,
+export type WizardField = Exclude<keyof EventSettings, 'state' | 'wizardStep'>;
+
+/** The step that shows each field, and what a message calls it. */
+export const WIZARD_FIELDS: Record<WizardField, { step: number; name: string }> = {
+  name: { step: 1, name: 'the name' },
+  venue: { step: 1, name: 'the venue' },
+  startDate: { step: 1, name: 'the start date' },
+  endDate: { step: 1, name: 'the end date' },
+  timeZone: { step: 1, name: 'the time zone' },
+  captureBadge: { step: 2, name: 'Scan badge' },
+  captureCard: { step: 2, name: 'Photo card' },
+  captureForm: { step: 2, name: 'New form' },
+  badgeFormat: { step: 2, name: 'the badge format' },
+  badgeFieldMap: { step: 2, name: 'the field mapping' },
+  qualifiers: { step: 3, name: 'the questions' },
+  emailTemplateId: { step: 4, name: 'the email template' },
+  literatureIds: { step: 4, name: 'the literature' },
+  staffIds: { step: 5, name: 'the staff' },
+  crmConnectionId: { step: 5, name: 'the CRM connection' },
+  autoPush: { step: 5, name: 'auto-push' },
 };
 
 /** The first step of the wizard that shows one of these fields. */
 export function firstStepWith(fields: string[]): number | undefined {
-  return Object.entries(STEP_OF_FIELD).find(([field]) => fields.includes(field))?.[1];
+  return Object.entries(WIZARD_FIELDS).find(([field]) => fields.includes(field))?.[1].step;
 }
 
 export function blankEvent(today: string, timeZone: string, emailTemplateId: string | null): EventSettings {
@@ -43,6 +46,19 @@ export function blankEvent(today: string, timeZone: string, emailTemplateId: str
     staffIds: [],
     crmConnectionId: null,
     autoPush: false,
+    wizardStep: 1,
+  };
+}
+
+/** A new draft with all that the wizard set but the dates. Its questions are its own, so answers never mix. */
+export function copyOfEvent(event: EventSettings, today: string, newId: () => string): EventSettings {
+  return {
+    ...eventSettingsSchema.parse(event),
+    name: `${[...event.name].slice(0, 95).join('')} (copy)`,
+    startDate: today,
+    endDate: today,
+    qualifiers: event.qualifiers.map((qualifier) => ({ ...qualifier, id: newId() })),
+    state: 'draft',
     wizardStep: 1,
   };
 }

@@ -51,7 +51,8 @@ const pastedPeopleSchema = z
   .max(50_000, `Invite at most ${MAX_INVITED_AT_ONCE} people at a time.`)
   .transform((text, context) => {
     const { people, unread } = readPastedPeople(text);
-    if (unread[0]) context.addIssue(`“${unread[0].slice(0, 60)}” is not an email address. Correct or remove it.`);
+    if (unread[0])
+      context.addIssue(`“${unread[0].slice(0, 60)}” is not an email address. Correct or remove it.`);
     else if (people.length === 0) context.addIssue('Enter an email address, such as name@company.com.');
     else if (people.length > MAX_INVITED_AT_ONCE)
       context.addIssue(`Invite at most ${MAX_INVITED_AT_ONCE} people at a time.`);

@@ -91,7 +91,9 @@ interface ColumnChartProps {
 export function ColumnChart({ bars, whenCrowded }: ColumnChartProps) {
   const [room, setRoom] = useState(0);
   const scroll = useRef<ScrollView>(null);
-  const longestText = Math.max(...bars.map(({ label, count }) => Math.max(label.length, String(count).length)));
+  const longestText = Math.max(
+    ...bars.map(({ label, count }) => Math.max(label.length, String(count).length)),
+  );
   const narrowest = Math.max(NARROWEST_SLOT, (longestText + 1) * CHARACTER_WIDTH);
   const fitting = Math.max(1, Math.floor(room / narrowest));
   const rowCount = whenCrowded === 'wrap' ? Math.ceil(bars.length / fitting) : 1;

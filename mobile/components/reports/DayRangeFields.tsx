@@ -1,7 +1,13 @@
 import { dayRangeSchema, messagesByField, type DayRange } from '@lead-capture/core';
 import { DateField } from '@/components/ui/DateField';
 
-export function DayRangeFields({ range, onChange }: { range: DayRange; onChange: (range: DayRange) => void }) {
+export function DayRangeFields({
+  range,
+  onChange,
+}: {
+  range: DayRange;
+  onChange: (range: DayRange) => void;
+}) {
   const { error } = dayRangeSchema.safeParse(range);
   const problems = error ? messagesByField(error) : {};
   return (

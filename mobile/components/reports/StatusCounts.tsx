@@ -34,5 +34,11 @@ export function StatusCounts({ statuses }: { statuses: (Bar & { tone: Tone })[] 
 }
 
 const useStyles = makeStyles(({ radius, space }) => ({
-  tile: { flexGrow: 1, alignItems: 'center', paddingVertical: space.sm, paddingHorizontal: 6, borderRadius: radius.md },
+  tile: {
+    flexGrow: 1,
+    alignItems: 'center',
+    paddingVertical: space.sm,
+    paddingHorizontal: 6,
+    borderRadius: radius.md,
+  },
 }));

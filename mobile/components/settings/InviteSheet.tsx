@@ -1,10 +1,4 @@
-import {
-  counted,
-  pastedInvitationsSchema,
-  readPastedPeople,
-  type Role,
-  type User,
-} from '@lead-capture/core';
+import { counted, pastedInvitationsSchema, readPastedPeople, type Role, type User } from '@lead-capture/core';
 import { Text } from '@/components/ui/Text';
 import { TextField } from '@/components/ui/TextField';
 import { toast } from '@/components/ui/toast';
@@ -16,10 +10,15 @@ import { RoleChoice } from './RoleChoice';
 const BLANK: { people: string; role: Role } = { people: '', role: 'staff' };
 
 function tell({ added, known, emailed }: Invited) {
-  const already = known.length > 0 ? `Already users: ${known.map((user) => user.displayName).join(', ')}.` : undefined;
+  const already =
+    known.length > 0 ? `Already users: ${known.map((user) => user.displayName).join(', ')}.` : undefined;
   if (added.length === 0) toast.info('Nobody new to invite', already);
   else if (emailed) toast.success(`${counted(added.length, 'user')} invited`, already);
-  else toast.info(`${counted(added.length, 'user')} added`, 'This server sends no email, so tell them to sign in.');
+  else
+    toast.info(
+      `${counted(added.length, 'user')} added`,
+      'This server sends no email, so tell them to sign in.',
+    );
 }
 
 interface InviteSheetProps {

@@ -42,7 +42,8 @@ export function UserSheet({ user, isOwn, onClose }: { user: User; isOwn: boolean
         Object.entries(details).filter(([field, value]) => value !== user[field as keyof User]),
       );
       removal.reset();
-      if (!isOwn || (await confirmOwnChange(change))) saving.mutate({ id: user.id, change }, closeWith('User saved'));
+      if (!isOwn || (await confirmOwnChange(change)))
+        saving.mutate({ id: user.id, change }, closeWith('User saved'));
     },
   });
 
@@ -69,7 +70,13 @@ export function UserSheet({ user, isOwn, onClose }: { user: User; isOwn: boolean
       }
       onClose={onClose}
     >
-      <TextField label="Name" required autoCapitalize="words" autoComplete="off" {...form.field('displayName')} />
+      <TextField
+        label="Name"
+        required
+        autoCapitalize="words"
+        autoComplete="off"
+        {...form.field('displayName')}
+      />
       <TextField
         label="Email"
         required

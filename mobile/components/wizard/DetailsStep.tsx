@@ -1,4 +1,4 @@
-import { useMemo } from 'react';
+import { useMemo, useState } from 'react';
 import { DateField } from '@/components/ui/DateField';
 import { PickerField } from '@/components/ui/PickerField';
 import { Row } from '@/components/ui/Row';
@@ -10,6 +10,18 @@ const HALF = { flexGrow: 1, flexBasis: 156 };
 
 export function DetailsStep({ wizard: { values, errors, change } }: { wizard: Wizard }) {
   const timeZones = useMemo(() => timeZoneOptions(values.timeZone), [values.timeZone]);
+  // A browser reports each half-typed start. The end follows one that lies after it, and then comes back.
+  const [pushedEnd, setPushedEnd] = useState<{ from: string; to: string }>();
+  function changeStart(startDate: string) {
+    const chosenEnd = pushedEnd?.to === values.endDate ? pushedEnd.from : values.endDate;
+    const endDate = chosenEnd < startDate ? startDate : chosenEnd;
+    setPushedEnd({ from: chosenEnd, to: endDate });
+    change({ startDate, endDate });
+  }
+  function changeEnd(endDate: string) {
+    setPushedEnd(undefined);
+    change({ endDate });
+  }
   return (
     <>
       <TextField
@@ -34,9 +46,7 @@ export function DetailsStep({ wizard: { values, errors, change } }: { wizard: Wi
           style={HALF}
           value={values.startDate}
           error={errors.startDate}
-          onChange={(startDate) =>
-            change({ startDate, endDate: values.endDate < startDate ? startDate : values.endDate })
-          }
+          onChange={changeStart}
         />
         <DateField
           label="End date"
@@ -45,7 +55,7 @@ export function DetailsStep({ wizard: { values, errors, change } }: { wizard: Wi
           minimum={values.startDate}
           value={values.endDate}
           error={errors.endDate}
-          onChange={(endDate) => change({ endDate })}
+          onChange={changeEnd}
         />
       </Row>
       <PickerField

@@ -6,36 +6,41 @@ import { Notice } from '@/components/ui/Notice';
 import { Text } from '@/components/ui/Text';
 import { TextField } from '@/components/ui/TextField';
 import { makeStyles } from '@/hooks/useTheme';
-import type { QualifierValues } from './qualifierForm';
-
-type Options = Pick<QualifierValues, 'options' | 'weights'>;
+import { blankRow, withOptionText, type OptionRow } from './qualifierForm';
 
 interface OptionFieldsProps {
-  values: Options;
+  rows: OptionRow[];
   errors: Partial<Record<string, string>>;
-  onChange: (changes: Partial<Options>) => void;
+  onChange: (rows: OptionRow[]) => void;
 }
 
 /** The number pad on iOS has no minus sign. */
 const WEIGHT_KEYBOARD = Platform.OS === 'ios' ? 'numbers-and-punctuation' : 'numeric';
 
-const replaced = (list: string[], index: number, text: string) =>
-  list.map((old, at) => (at === index ? text : old));
-const without = (list: string[], index: number) => list.filter((_, at) => at !== index);
-
-export function OptionFields({ values: { options, weights }, errors, onChange }: OptionFieldsProps) {
+export function OptionFields({ rows, errors, onChange }: OptionFieldsProps) {
   const styles = useStyles();
+  const excess = rows.length - MAX_OPTIONS;
+  const problem =
+    excess > 0 ? `A question can have ${MAX_OPTIONS} options. Remove ${excess}.` : errors.options;
   return (
     <>
-      {options.map((option, index) => (
-        <View key={index}>
+      <Text variant="small" tone="secondary">
+        To add many at once, paste them into an option, one to a line.
+      </Text>
+      {rows.map((row, index) => (
+        <View key={row.id}>
           <View style={styles.row}>
             <TextField
               label={`Option ${index + 1}`}
+              // A one-line field would join pasted lines.
+              multiline
+              numberOfLines={Platform.OS === 'web' ? 1 : undefined}
+              submitBehavior="blurAndSubmit"
               style={styles.option}
-              value={option}
+              inputStyle={styles.optionInput}
+              value={row.name}
               error={errors[`options.${index}`]}
-              onChangeText={(text) => onChange({ options: replaced(options, index, text) })}
+              onChangeText={(text) => onChange(withOptionText(rows, row, text))}
             />
             <TextField
               label="Weight"
@@ -43,15 +48,15 @@ export function OptionFields({ values: { options, weights }, errors, onChange }:
               placeholder="0"
               keyboardType={WEIGHT_KEYBOARD}
               style={styles.weight}
-              value={weights[index]}
-              onChangeText={(text) => onChange({ weights: replaced(weights, index, text) })}
+              value={row.weight}
+              onChangeText={(weight) => onChange(rows.map((old) => (old === row ? { ...row, weight } : old)))}
             />
             <IconButton
               icon="remove-circle-outline"
               label={`Remove option ${index + 1}`}
               tone="neutral"
               style={styles.remove}
-              onPress={() => onChange({ options: without(options, index), weights: without(weights, index) })}
+              onPress={() => onChange(rows.filter((kept) => kept !== row))}
             />
           </View>
           {errors[`weights.${index}`] && (
@@ -61,14 +66,14 @@ export function OptionFields({ values: { options, weights }, errors, onChange }:
           )}
         </View>
       ))}
-      {errors.options && <Notice tone="danger" message={errors.options} />}
-      {options.length < MAX_OPTIONS && (
+      {problem && <Notice tone="danger" message={problem} />}
+      {excess < 0 && (
         <Button
           label="Add option"
           variant="tinted"
           icon="add"
           compact
-          onPress={() => onChange({ options: [...options, ''], weights: [...weights, ''] })}
+          onPress={() => onChange([...rows, blankRow()])}
         />
       )}
     </>
@@ -78,6 +83,7 @@ export function OptionFields({ values: { options, weights }, errors, onChange }:
 const useStyles = makeStyles(({ space }) => ({
   row: { flexDirection: 'row', alignItems: 'flex-start', gap: space.sm },
   option: { flex: 1 },
+  optionInput: { minHeight: 46 },
   weight: { width: 80 },
   // Level with the inputs, under their labels.
   remove: { marginTop: 28, marginHorizontal: -space.sm },

@@ -1,7 +1,15 @@
-import { hasOptions, QUALIFIER_TYPES, type Qualifier } from '@lead-capture/core';
+import {
+  hasOptions,
+  keepsAnswers,
+  QUALIFIER_TYPES,
+  type Qualifier,
+  type QualifierType,
+} from '@lead-capture/core';
+import { useState } from 'react';
 import { FormSheet } from '@/components/settings/FormSheet';
 import { Chip } from '@/components/ui/Chip';
 import { Field } from '@/components/ui/Field';
+import { Notice } from '@/components/ui/Notice';
 import { Row } from '@/components/ui/Row';
 import { SwitchRow } from '@/components/ui/SwitchRow';
 import { TextField } from '@/components/ui/TextField';
@@ -14,14 +22,17 @@ interface QualifierSheetProps {
   id: string;
   /** Missing for a new question. */
   qualifier?: Qualifier;
+  /** The type under which it may have been answered. */
+  askedAs?: QualifierType;
   onDone: (qualifier: Qualifier) => void;
   onClose: () => void;
 }
 
-export function QualifierSheet({ id, qualifier, onDone, onClose }: QualifierSheetProps) {
+export function QualifierSheet({ id, qualifier, askedAs, onDone, onClose }: QualifierSheetProps) {
+  const [initialValues] = useState(() => toQualifierValues(id, qualifier));
   const form = useSchemaForm({
     schema: qualifierFormSchema,
-    initialValues: toQualifierValues(id, qualifier),
+    initialValues,
     onSubmit: onDone,
   });
   const { values, errors, change } = form;
@@ -46,7 +57,15 @@ export function QualifierSheet({ id, qualifier, onDone, onClose }: QualifierShee
           ))}
         </Row>
       </Field>
-      {hasOptions(values.type) && <OptionFields values={values} errors={errors} onChange={change} />}
+      {askedAs && !keepsAnswers(askedAs, values.type) && (
+        <Notice
+          tone="warning"
+          message="With this type it becomes a new question. Answers already given stay with the old one, on their leads and in exports."
+        />
+      )}
+      {hasOptions(values.type) && (
+        <OptionFields rows={values.rows} errors={errors} onChange={(rows) => change({ rows })} />
+      )}
       <SwitchRow
         label="Required"
         hint="A lead needs an answer to be saved"

@@ -1,4 +1,4 @@
-import { MAX_QUALIFIERS, type Qualifier } from '@lead-capture/core';
+import { keepsAnswers, MAX_QUALIFIERS, starterQuestions, type Qualifier } from '@lead-capture/core';
 import { useState } from 'react';
 import { Button } from '@/components/ui/Button';
 import { confirm } from '@/components/ui/confirm';
@@ -10,10 +10,23 @@ import { QualifierCard } from './QualifierCard';
 import { QualifierSheet } from './QualifierSheet';
 import { ReorderList } from './ReorderList';
 
-export function QualifiersStep({ wizard: { values, isDraft, change } }: { wizard: Wizard }) {
+export function QualifiersStep({ wizard: { values, isDraft, askedQuestions, change } }: { wizard: Wizard }) {
   const { qualifiers } = values;
   const [openId, setOpenId] = useState<string>();
   const opened = qualifiers.find(({ id }) => id === openId);
+
+  // By the id of each question that took another's place, so that changing the type back undoes it.
+  const [replacedIds, setReplacedIds] = useState<Record<string, string>>({});
+  const asked = openId ? askedQuestions.find(({ id }) => id === (replacedIds[openId] ?? openId)) : undefined;
+
+  /** Answers of one type mean nothing in another, so the question then starts afresh. */
+  function idFor(edited: Qualifier): string {
+    if (!asked) return edited.id;
+    if (keepsAnswers(asked.type, edited.type)) return asked.id;
+    const id = newId();
+    setReplacedIds({ ...replacedIds, [id]: asked.id });
+    return id;
+  }
 
   function move(from: number, to: number) {
     const reordered = [...qualifiers];
@@ -21,7 +34,8 @@ export function QualifiersStep({ wizard: { values, isDraft, change } }: { wizard
     change({ qualifiers: reordered });
   }
 
-  function keep(edited: Qualifier) {
+  function keep(typed: Qualifier) {
+    const edited = { ...typed, id: idFor(typed) };
     change({
       qualifiers: opened ? qualifiers.map((old) => (old === opened ? edited : old)) : [...qualifiers, edited],
     });
@@ -52,6 +66,11 @@ export function QualifiersStep({ wizard: { values, isDraft, change } }: { wizard
           hint="Ask about budget, timing or interest, or go on without any."
         >
           {addButton}
+          <Button
+            label="Use starter questions"
+            variant="secondary"
+            onPress={() => change({ qualifiers: starterQuestions(newId) })}
+          />
         </EmptyState>
       ) : (
         <>
@@ -78,7 +97,13 @@ export function QualifiersStep({ wizard: { values, isDraft, change } }: { wizard
         </>
       )}
       {openId && (
-        <QualifierSheet id={openId} qualifier={opened} onDone={keep} onClose={() => setOpenId(undefined)} />
+        <QualifierSheet
+          id={openId}
+          qualifier={opened}
+          askedAs={asked?.type}
+          onDone={keep}
+          onClose={() => setOpenId(undefined)}
+        />
       )}
     </>
   );

@@ -47,7 +47,7 @@ export function StaffStep({ wizard: { values, change } }: { wizard: Wizard }) {
         )}
       </Loaded>
       <Button
-        label="Invite a user"
+        label="Invite users"
         variant="tinted"
         icon="person-add-outline"
         compact
@@ -78,7 +78,9 @@ export function StaffStep({ wizard: { values, change } }: { wizard: Wizard }) {
       </Card>
       {inviting && (
         <InviteSheet
-          onInvited={({ id }) => change({ staffIds: [...values.staffIds, id] })}
+          onInvited={(invited) =>
+            change({ staffIds: [...new Set([...values.staffIds, ...invited.map(({ id }) => id)])] })
+          }
           onClose={() => setInviting(false)}
         />
       )}

@@ -50,12 +50,12 @@ function DashboardBody({ eventId }: { eventId?: string }) {
         />
       )}
       <Touchable onPress={linkTo({})}>
-      <HeroCard
-        label="Leads captured"
-        figure={data.total}
-        caption={`${data.today.toLocaleString()} today · Last updated ${format(dataUpdatedAt, 'HH:mm:ss')}`}
-      />
-</Touchable>
+        <HeroCard
+          label="Leads captured"
+          figure={data.total}
+          caption={`${data.today.toLocaleString()} today · Last updated ${format(dataUpdatedAt, 'HH:mm:ss')}`}
+        />
+      </Touchable>
       {data.total > 0 ? (
         <DashboardCharts figures={data} eventId={eventId} />
       ) : (

@@ -31,7 +31,8 @@ const share = (file: LeadFile) =>
 function ScopeNotice({ blocked }: { blocked: boolean }) {
   const { captureOnly, offline } = useSession();
   const { role } = useProfile().user;
-  if (!captureOnly) return role === 'staff' && <Notice message="The file holds the leads that you captured." />;
+  if (!captureOnly)
+    return role === 'staff' && <Notice message="The file holds the leads that you captured." />;
   const remedy = offline ? 'Export when you are back online.' : 'Sign in again to export.';
   if (blocked) return <Notice tone="warning" title="Needs a connection" message={remedy} />;
   return (

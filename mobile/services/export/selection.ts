@@ -1,4 +1,12 @@
-import { dayInZone, spanOfDays, type DayRange, type ExportedEvent, type Lead, type TradeEvent, type User } from '@lead-capture/core';
+import {
+  dayInZone,
+  spanOfDays,
+  type DayRange,
+  type ExportedEvent,
+  type Lead,
+  type TradeEvent,
+  type User,
+} from '@lead-capture/core';
 
 export interface ExportChoice {
   /** All events, when left out. */
@@ -24,7 +32,12 @@ export const chosenEvents = (events: TradeEvent[], eventId?: string) =>
     .sort((a, b) => a.startDate.localeCompare(b.startDate));
 
 /** Those of `leads` that this user's export of the event covers. */
-export function leadsWithin(leads: Lead[], event: ExportedEvent, range: DayRange | undefined, user: User): Lead[] {
+export function leadsWithin(
+  leads: Lead[],
+  event: ExportedEvent,
+  range: DayRange | undefined,
+  user: User,
+): Lead[] {
   const { start, end } = spanOf(event, range);
   return leads.filter(
     ({ eventId, capturedAt, capturedBy }) =>

@@ -8,6 +8,7 @@ import {
 import { z } from 'zod';
 import type { Routes } from '../http/routes';
 import { closeEvent } from './closeEvent';
+import { deleteDraftEvent } from './deleteDraftEvent';
 import { listVisibleEvents } from './queries';
 import { saveEvent } from './saveEvent';
 
@@ -34,6 +35,18 @@ export const eventRoutes: Routes = async (app, { context }) => {
       },
     },
     ({ caller, params, body, query }) => saveEvent(context, caller.orgId, params.id, body, query.basedOn),
+  );
+
+  app.delete(
+    '/events/:id',
+    {
+      config: { access: 'admin' },
+      schema: { summary: 'Delete a draft event', params: z.object({ id: idSchema }) },
+    },
+    async (request, reply) => {
+      await deleteDraftEvent(context, request.caller, request.params.id);
+      return reply.code(204).send();
+    },
   );
 
   app.post(

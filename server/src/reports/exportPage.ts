@@ -36,12 +36,7 @@ export async function readExportPage(
       eb(refTuple('capturedAt', 'id'), '>', tuple(after.capturedAt, after.id)),
     );
   }
-  const rows = await leads
-    .selectAll()
-    .orderBy('capturedAt')
-    .orderBy('id')
-    .limit(EXPORT_PAGE_SIZE)
-    .execute();
+  const rows = await leads.selectAll().orderBy('capturedAt').orderBy('id').limit(EXPORT_PAGE_SIZE).execute();
   const last = rows[EXPORT_PAGE_SIZE - 1];
   return {
     leads: rows.map(fromLeadRow),

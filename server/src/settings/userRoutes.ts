@@ -27,7 +27,8 @@ export const userRoutes: Routes = async (app, { context }) => {
       config,
       schema: { summary: 'Invite a user', body: userDetailsSchema, response: { 200: invitationReplySchema } },
     },
-    async ({ caller: { orgId }, body }) => mailInvitation(context, orgId, await addUser(context, orgId, body)),
+    async ({ caller: { orgId }, body }) =>
+      mailInvitation(context, orgId, await addUser(context, orgId, body)),
   );
 
   app.post(

@@ -1,4 +1,11 @@
-import { MAX_USERS, type ListedUser, type Role, type User, type UserChange, type UserDetails } from '@lead-capture/core';
+import {
+  MAX_USERS,
+  type ListedUser,
+  type Role,
+  type User,
+  type UserChange,
+  type UserDetails,
+} from '@lead-capture/core';
 import { createUser, revokeCredentials } from '../auth/accounts';
 import { noteFormerRole } from '../auth/formerRoles';
 import type { Caller } from '../auth/sessions';
@@ -34,7 +41,11 @@ export async function requireUser(db: Db, orgId: string, id: string): Promise<Us
 }
 
 const findByAddress = (db: Db, email: string) =>
-  db.selectFrom('users').select(['id', 'orgId', 'role', 'removedAt']).where('email', '=', email).executeTakeFirst();
+  db
+    .selectFrom('users')
+    .select(['id', 'orgId', 'role', 'removedAt'])
+    .where('email', '=', email)
+    .executeTakeFirst();
 
 const unavailable = (email: string) => new Refusal(409, 'unavailable', `${email} cannot be used here.`);
 const alreadyUser = (email: string) => new Refusal(409, 'member', `${email} is already a user.`);
@@ -62,7 +73,8 @@ export function addUser(context: Context, orgId: string, details: UserDetails): 
     if (known && known.orgId !== orgId) throw unavailable(email);
     if (known?.removedAt === null) throw alreadyUser(email);
     await requireRoom(db, orgId, 'users', MAX_USERS, 'users');
-    if (!known) return { ...details, id: await createUser(db, { ...details, orgId }, context.now()), active: true };
+    if (!known)
+      return { ...details, id: await createUser(db, { ...details, orgId }, context.now()), active: true };
     // They may have been removed because a phone was lost, and that phone must not get back in.
     await revokeCredentials(db, known.id);
     await setRole(db, known, role, known.removedAt);
@@ -80,7 +92,9 @@ export async function makeAdmin(context: Context, person: Omit<UserDetails, 'rol
     .selectFrom('organisations')
     .select('id')
     .orderBy('createdAt')
-    .executeTakeFirstOrThrow(() => new Error('this server is not set up. Start it, and open the link that it prints'));
+    .executeTakeFirstOrThrow(
+      () => new Error('this server is not set up. Start it, and open the link that it prints'),
+    );
   await addUser(context, known?.orgId ?? first.id, { ...person, role: 'admin' });
 }
 

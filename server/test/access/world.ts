@@ -98,6 +98,7 @@ export async function seedWorld({ context, call }: TestServer) {
     linkToken: link.token,
     logoUrl: (await asAdmin('PUT', '/branding/logo', SAMPLE_PNG)).logoUrl as string,
     spareUser,
+    draftEvent: await seedEvent(context, team, { name: EVENT_SECRET, state: 'draft' }),
     sparePdf: await addPdf(context, orgId, ORGANISATION_SECRET, samplePdf()),
     spareTemplate: await saveEmailTemplate(context, orgId, randomUUID(), {
       ...DEFAULT_EMAIL_TEMPLATE,

@@ -19,6 +19,10 @@ const user = (body?: object) => at((world) => `/users/${world.spareUser.id}`, bo
 export const ADMIN_ROWS: Record<string, Row> = {
   'GET /users': row(admins()),
   'POST /users': row(admins(), () => ({ body: { email: newAddress(), displayName: 'Nina', role: 'admin' } })),
+  'POST /users/:id/invitation': row(
+    itsAdmins(),
+    at((world) => `/users/${world.spareUser.id}/invitation`),
+  ),
   'PATCH /users/:id': row(itsAdmins(), user({ role: 'admin' })),
   'DELETE /users/:id': row(itsAdmins(204), user()),
   'PUT /branding': row(admins(), sending({ primaryColor: '#1D4ED8', senderName: 'Sales' })),
@@ -30,10 +34,15 @@ export const ADMIN_ROWS: Record<string, Row> = {
   ),
   'GET /events': row(members()),
   'PUT /events/:id': row(itsAdmins(), event('', eventSettings())),
+  'DELETE /events/:id': row(
+    itsAdmins(204),
+    at((world) => `/events/${world.draftEvent.id}`),
+  ),
   'POST /events/:id/close': row(itsAdmins(), event('/close')),
   'GET /dashboard': row(
     itsTeam(),
     at((world) => `/dashboard?eventId=${world.event.id}`),
   ),
   'POST /export': row(itsTeam(), (world) => ({ body: { eventId: world.event.id } })),
+  'POST /export/count': row(itsTeam(), (world) => ({ body: { eventId: world.event.id } })),
 };

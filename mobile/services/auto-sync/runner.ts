@@ -19,6 +19,7 @@ export function startRunner({ credentials, store }: Account) {
     store,
     http: httpFor(credentials),
     hasRoom: async () => (await readFreeSpace()) > ROOM_FOR_CAPTURES,
+    onProgress: () => useSyncStore.setState({ problem: null }),
     // Not awaited: a slow logo must not hold up leads.
     onProfile: (profile) => void keepProfile(credentials, profile).catch(() => {}),
   });

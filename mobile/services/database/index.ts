@@ -5,7 +5,15 @@ export { forgetEvent, keepEvent, readEvent, readEvents } from './events';
 export { discardChange, keepOnlyUnsent } from './forget';
 export { LEAD_COLUMNS, readLead, toLocalLead } from './leadRows';
 export type { LeadRow, LocalLead, SyncState } from './leadRows';
-export * from './leadWrites';
+export {
+  deleteLead,
+  LeadGoneError,
+  markConflictSeen,
+  markDistinct,
+  mergeLeads,
+  saveLead,
+} from './leadWrites';
+export type { ConsentTerms, LeadMerge, LeadSave } from './leadWrites';
 export { StorageFullError } from './localStore';
 export type { LocalStore, LocalStoreOptions } from './localStore';
 export { NewerDatabaseError } from './migrations';

@@ -10,6 +10,8 @@ export interface SyncEngineOptions {
   http: Http;
   /** Called after each check with the user's role, branding and colleagues. */
   onProfile?: (profile: Profile) => unknown;
+  /** Called whenever something has gone up or come down. */
+  onProgress?: () => void;
   /** Whether a download would still leave room for captures. */
   hasRoom?: () => Promise<boolean>;
 }
@@ -64,6 +66,7 @@ export function createSyncEngine({
   store,
   http,
   onProfile = () => {},
+  onProgress = () => {},
   hasRoom = async () => true,
 }: SyncEngineOptions): SyncEngine {
   const sizes = createBatchSizes(store.now);
@@ -84,6 +87,7 @@ export function createSyncEngine({
       signal,
       sizes,
       onProfile,
+      onProgress,
       hasRoom: async () => !isFull && (await hasRoom()),
       sendsEarly: force,
       deferredIds: [],

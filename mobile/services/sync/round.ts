@@ -14,6 +14,7 @@ export interface Round {
   signal: AbortSignal;
   sizes: ReturnType<typeof createBatchSizes>;
   onProfile(profile: Profile): unknown;
+  onProgress(): void;
   hasRoom(): Promise<boolean>;
   /** Items go before they are due: the user asked, or the server has just answered. */
   sendsEarly: boolean;

@@ -41,6 +41,7 @@ export async function runRound(round: Round): Promise<unknown[]> {
     try {
       if (givenUp.has(step) || !(await step(round))) return false;
       cutOff.delete(step);
+      if (step !== checkForChanges) round.onProgress();
     } catch (error) {
       // A removed user still hands over what they captured.
       const isSignedOut = isRefusal(error, 401) && error.code !== 'removed';

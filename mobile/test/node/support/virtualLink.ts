@@ -20,7 +20,8 @@ export function virtualLink(server: Http, clock: Clock, { kbits = 250, cuts = fa
 
   function carry(text = '', limit = Infinity) {
     while (nextCut <= clock.now) nextCut += CUT_GAPS[cutCount++ % CUT_GAPS.length] as number;
-    const arrival = clock.now + ROUND_TRIP / 2 + Math.round(((gzipSync(text).length + HEADER_BYTES) * 8) / kbits);
+    const arrival =
+      clock.now + ROUND_TRIP / 2 + Math.round(((gzipSync(text).length + HEADER_BYTES) * 8) / kbits);
     const due = clock.now < link.deadUntil ? Infinity : arrival;
     clock.now = Math.min(due, nextCut, clock.now + limit);
     if (clock.now < due) throw new Error('No reply');

@@ -15,10 +15,11 @@ const USUAL_PLACES = [
   'C:\\Program Files\\Google\\Chrome\\Application\\chrome.exe',
 ];
 
-/** The CHROME_PATH setting, or else an installed Chromium or Chrome. */
-export function findChromium(): string | undefined {
-  if (process.env.CHROME_PATH) return process.env.CHROME_PATH;
+export function findProgram(names: string[], usualPlaces: string[]): string | undefined {
   const folders = (process.env.PATH ?? '').split(delimiter);
-  const onPath = NAMES.flatMap((name) => folders.map((folder) => join(folder, name)));
-  return [...onPath, ...USUAL_PLACES].find((path) => existsSync(path));
+  const onPath = names.flatMap((name) => folders.map((folder) => join(folder, name)));
+  return [...onPath, ...usualPlaces].find((path) => existsSync(path));
 }
+
+/** The CHROME_PATH setting, or else an installed Chromium or Chrome. */
+export const findChromium = () => process.env.CHROME_PATH || findProgram(NAMES, USUAL_PLACES);

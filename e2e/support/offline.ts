@@ -1,4 +1,13 @@
+import type { IncomingMessage } from 'node:http';
 import { expect, type Page } from '@playwright/test';
+import type { AppServer } from './app';
+
+/** Drops requests for `paths` without an answer, while the device believes that it is online. The result mends it. */
+export function cutLink({ app }: AppServer, paths = /./) {
+  const drop = ({ url = '', socket }: IncomingMessage) => paths.test(url) && socket.destroy();
+  app.server.prependListener('request', drop);
+  return () => void app.server.off('request', drop);
+}
 
 /** For a capturer on Event home, with service workers allowed: waits until the device needs no network. */
 export async function waitUntilOfflineReady(page: Page) {

@@ -6,8 +6,12 @@ import { listFiles } from '../../scripts/web/files';
 import { writeServiceWorker } from '../../scripts/web/serviceWorker';
 import { seedEvent } from '../../server/test/support/seed';
 import { WEB_DIRECTORY } from '../support/app';
-import { captureByForm, leadCard, leadField } from '../support/leadForm';
-import { restartOffline, waitUntilOfflineReady } from '../support/offline';
+import { codePicture, openScanner, uploadAttendees } from '../support/badges';
+import { button, expectSynced } from '../support/booth';
+import { confirmButton, photograph, SAMPLE_CARD } from '../support/cards';
+import { captureByForm, leadCard, leadField, saveLead } from '../support/leadForm';
+import { cutLink, restartOffline, waitUntilOfflineReady } from '../support/offline';
+import { lastNamesOnServer } from '../support/sync';
 import { expect, test as base } from '../support/test';
 
 const INSTALLED = { serviceWorkers: 'allow' } as const;
@@ -25,57 +29,87 @@ const test = base.extend({
 const fetchText = (page: Page, path: string) =>
   page.evaluate(async (url) => (await fetch(url)).text(), `/app/${path}`);
 
-test('the app starts with no network and no server, and keeps what is captured', async ({
+test('offline, the bare address starts the app, and a badge, a card and a form arrive later', async ({
   server,
   team,
   openApp,
+  camera,
 }) => {
+  test.slow();
   const event = await seedEvent(server.context, team);
+  await uploadAttendees(server, team.admin, event.id, [['A-100417', 'Bea', 'Badge', 'Tide Works']]);
   const online = await openApp(team.staff, `events/${event.id}`, INSTALLED);
   await waitUntilOfflineReady(online);
-  server.app.server.close();
-  server.app.server.closeAllConnections();
+  const mendLink = cutLink(server);
 
-  let page = await restartOffline(online);
+  let page = await restartOffline(online, '/');
   await expect(page.getByText('Northwind')).toBeVisible();
   await page.getByRole('button', { name: /Spring Expo/ }).click();
+  await waitUntilOfflineReady(page);
   await captureByForm(page, { firstName: 'Olga', lastName: 'Offline', company: 'Contoso' });
+  await camera.show(await codePicture('A-100417'));
+  await openScanner(page);
+  await saveLead(page);
+  await camera.show(SAMPLE_CARD.markup, { fill: 0.75 });
+  await button(page, /Photo card/).click();
+  await photograph(page);
+  await confirmButton(page).click();
+  await saveLead(page);
 
   page = await restartOffline(page, `events/${event.id}`);
   await expect(leadCard(page, 'Olga Offline')).toBeVisible();
-  await expect(page.getByRole('button', { name: /^Offline — 1 lead waiting to sync/ })).toBeVisible();
-  await waitUntilOfflineReady(page);
+  await expect(page.getByRole('button', { name: /^Offline — 3 leads waiting to sync/ })).toBeVisible();
 
   // The scanner's, the card reader's and the database's files: everything that was built.
-  const paths = listFiles(WEB_DIRECTORY, (name) => /\.(br|gz)$|^service-worker/.test(name));
+  const paths = listFiles(WEB_DIRECTORY, (name) => /\.(br|gz)$|^(service|entrance)-worker/.test(name));
   const missing = await page.evaluate(async (all) => {
     const replies = await Promise.all(all.map((path) => fetch(`/app/${path}`).catch(() => null)));
     return all.filter((_path, index) => !replies[index]?.ok);
   }, paths);
   expect(paths).toContainEqual(expect.stringMatching(/^recognition\/.*\.onnx$/));
   expect(missing).toEqual([]);
+
+  mendLink();
+  await page.context().setOffline(false);
+  await expect.poll(() => lastNamesOnServer(server)).toEqual(['Badge', 'Lindqvist', 'Offline']);
+  await expectSynced(page);
+});
+
+test('a link that drops during the first visit is reported, and the offline copy follows by itself', async ({
+  server,
+  team,
+  openApp,
+}) => {
+  const event = await seedEvent(server.context, team);
+  // Only the service worker asks for this icon. The page's own requests go on, to show what it says meanwhile.
+  const mendLink = cutLink(server, /icon-512/);
+  const page = await openApp(team.staff, `events/${event.id}`, INSTALLED);
+  await expect(page.getByText('The app: waiting for a connection')).toBeVisible();
+
+  mendLink();
+  await waitUntilOfflineReady(page);
+  cutLink(server);
+  await expect((await restartOffline(page, '/app')).getByRole('button', { name: /Spring Expo/ })).toBeVisible();
 });
 
 test('a card reader that will not download holds nothing up, and is said to be missing', async ({
   server,
-  serverOptions,
   team,
   openApp,
 }) => {
-  rmSync(join(serverOptions.webDirectory, 'recognition'), { recursive: true });
+  const mendLink = cutLink(server, /recognition\/worker/);
   const event = await seedEvent(server.context, team);
   const online = await openApp(team.staff, `events/${event.id}`, INSTALLED);
-  await expect(online.getByRole('button', { name: 'New form' })).toBeVisible();
-  await online.waitForFunction(() => navigator.serviceWorker.controller?.state === 'activated');
+  const stalled = /^Card reader: waiting for a connection, [1-9]\d%$/;
+  await expect(online.getByText(stalled)).toBeVisible({ timeout: 120_000 });
 
   const page = await restartOffline(online, `events/${event.id}`);
   await expect(page.getByRole('button', { name: 'New form' })).toBeVisible();
-  await expect(page.getByText('The card reader is still downloading')).toBeVisible();
+  await expect(page.getByText(stalled)).toBeVisible();
 
-  cpSync(join(WEB_DIRECTORY, 'recognition'), join(serverOptions.webDirectory, 'recognition'), {
-    recursive: true,
-  });
   await page.context().setOffline(false);
+  await button(page, 'Retry').click();
+  mendLink();
   await waitUntilOfflineReady(page);
 });
 

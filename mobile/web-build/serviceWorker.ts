@@ -2,7 +2,7 @@ import { clientsClaim } from 'workbox-core';
 import { createHandlerBoundToURL, precacheAndRoute } from 'workbox-precaching';
 import { NavigationRoute, registerRoute } from 'workbox-routing';
 import { CacheFirst } from 'workbox-strategies';
-import { KEEP_NEXT_READER_FILE } from '../services/device/offlineApp.types';
+import { KEEP_NEXT_READER_FILE, type ReaderProgress } from '../services/device/offlineApp.types';
 
 interface CachedFile {
   url: string;
@@ -51,17 +51,18 @@ async function missingFiles() {
   return CARD_READER_FILES.filter(({ url }) => !kept.has(cacheKeys.get(url)));
 }
 
-/** One file at a time, so that what arrived before the network failed is kept. Resolves to the share that is. */
-async function keepNextFile(event: LastingEvent): Promise<number> {
+/** One file at a time, so that what arrived before the network failed is kept. */
+async function keepNextFile(event: LastingEvent): Promise<ReaderProgress> {
   const [next] = await missingFiles();
-  if (next) await Promise.all(cardReader.handleAll({ event, request: next.url }));
+  if (next) await Promise.allSettled(cardReader.handleAll({ event, request: next.url }));
   const missing = await missingFiles();
-  if (next && missing.includes(next)) throw new Error(`${next.url} did not arrive.`);
-  return 1 - sizeOf(missing) / sizeOf(CARD_READER_FILES);
+  return { share: 1 - sizeOf(missing) / sizeOf(CARD_READER_FILES), failed: missing.some((file) => file === next) };
 }
 
 async function keepCardReader(event: LastingEvent): Promise<void> {
-  if ((await keepNextFile(event)) < 1) await keepCardReader(event);
+  const { share, failed } = await keepNextFile(event);
+  if (failed) throw new Error('The card reader did not arrive.');
+  if (share < 1) await keepCardReader(event);
 }
 
 async function dropOldCardReader(): Promise<void> {
@@ -79,7 +80,7 @@ self.addEventListener('activate', (event) => event.waitUntil(dropOldCardReader()
 self.addEventListener('message', (event) => {
   if (event.data.type === 'SKIP_WAITING') event.waitUntil(self.skipWaiting());
   if (event.data.type === KEEP_NEXT_READER_FILE) {
-    const reply = (share: number | null) => event.ports[0]?.postMessage(share);
-    event.waitUntil(keepNextFile(event).then(reply, () => reply(null)));
+    const reply = (progress: ReaderProgress) => event.ports[0]?.postMessage(progress);
+    event.waitUntil(keepNextFile(event).then(reply, () => reply({ share: 0, failed: true })));
   }
 });

@@ -8,6 +8,8 @@ import { hashFiles, listFiles } from './files';
 const WORKERS = { [SERVICE_WORKER_FILE]: 'serviceWorker.ts', [ENTRANCE_WORKER_FILE]: 'entranceWorker.ts' };
 
 const isCardReader = (path: string) => path.startsWith('recognition/');
+/** These come last, since a card can be read without them. */
+const isLanguage = (path: string) => path.startsWith('recognition/languages/');
 
 /** Bundles the service workers with a list of all that is in `directory`. */
 export async function writeServiceWorker(directory: string): Promise<void> {
@@ -24,7 +26,10 @@ export async function writeServiceWorker(directory: string): Promise<void> {
     'process.env.NODE_ENV': '"production"',
     WEB_APP_PATH: JSON.stringify(WEB_APP_PATH),
     APP_FILES: describe(paths.filter((path) => !isCardReader(path))),
-    CARD_READER_FILES: describe(paths.filter(isCardReader)),
+    CARD_READER_FILES: describe([
+      ...paths.filter((path) => isCardReader(path) && !isLanguage(path)),
+      ...paths.filter(isLanguage),
+    ]),
   };
   for (const [name, source] of Object.entries(WORKERS)) {
     const entryPoints = [join(MOBILE, 'web-build', source)];

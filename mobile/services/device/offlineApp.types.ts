@@ -1,5 +1,10 @@
-/** The service worker answers with the share of the card reader that it now holds, or with null if the file failed. */
 export const KEEP_NEXT_READER_FILE = 'KEEP_NEXT_READER_FILE';
+
+/** The service worker's answer to that: how much of the card reader it holds, and whether the file failed. */
+export interface ReaderProgress {
+  share: number;
+  failed: boolean;
+}
 
 /** Keeps the app's own files on the device, so that it starts with no network. */
 export interface OfflineApp {

@@ -1,6 +1,6 @@
 import { ENTRANCE_WORKER_FILE, SERVICE_WORKER_FILE, WEB_APP_PATH } from '@lead-capture/core';
 import { messageSW } from 'workbox-window';
-import { KEEP_NEXT_READER_FILE, type OfflineApp } from './offlineApp.types';
+import { KEEP_NEXT_READER_FILE, type OfflineApp, type ReaderProgress } from './offlineApp.types';
 
 const APP_SCOPE = `${WEB_APP_PATH}/`;
 
@@ -36,12 +36,12 @@ export const offlineApp: OfflineApp = {
   },
 
   async keepCardReader(onProgress) {
-    for (let share: number | null = 0; share < 1;) {
-      const worker = (await registrationAt(APP_SCOPE))?.active;
-      share = worker ? ((await messageSW(worker, { type: KEEP_NEXT_READER_FILE })) as number | null) : null;
-      if (!share) throw new Error('The card reader did not arrive.');
-      onProgress(share);
-    }
+    const worker = (await registrationAt(APP_SCOPE))?.active;
+    if (!worker) throw new Error('The app is not ready for the card reader yet.');
+    const { share, failed }: ReaderProgress = await messageSW(worker, { type: KEEP_NEXT_READER_FILE });
+    onProgress(share);
+    if (failed) throw new Error('The card reader did not arrive.');
+    if (share < 1) await offlineApp.keepCardReader(onProgress);
   },
 
   async checkForUpdate() {

@@ -85,7 +85,9 @@ test('the guide to the home screen shows only while the storage may be cleared',
   await expect(guide).toBeHidden();
 });
 
-test("a keyboard that lies over the page, as Safari's does, covers neither Save nor the field", async ({ booth }) => {
+test("a keyboard that lies over the page, as Safari's does, covers neither Save nor the field", async ({
+  booth,
+}) => {
   const page = await booth.open();
   await button(page, /New form/).click();
   const notes = leadField(page, 'notes');

@@ -15,7 +15,10 @@ const executablePath =
 
 test.skip(!executablePath, 'No Firefox was found. Install one, or set FIREFOX_PATH.');
 
-test('in Firefox, a user signs in, saves a lead, finds it after a reload, and syncs', async ({ server, team }) => {
+test('in Firefox, a user signs in, saves a lead, finds it after a reload, and syncs', async ({
+  server,
+  team,
+}) => {
   await seedEvent(server.context, team);
   // This channel drives an ordinary Firefox, over WebDriver BiDi.
   await using browser = await firefox.launch({ channel: 'moz-firefox', executablePath, args: [] });

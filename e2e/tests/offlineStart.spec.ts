@@ -89,7 +89,9 @@ test('a link that drops during the first visit is reported, and the offline copy
   mendLink();
   await waitUntilOfflineReady(page);
   cutLink(server);
-  await expect((await restartOffline(page, '/app')).getByRole('button', { name: /Spring Expo/ })).toBeVisible();
+  await expect(
+    (await restartOffline(page, '/app')).getByRole('button', { name: /Spring Expo/ }),
+  ).toBeVisible();
 });
 
 test('a card reader that will not download holds nothing up, and is said to be missing', async ({

@@ -1,19 +1,20 @@
 import type { TradeEvent } from '@lead-capture/core';
-import { syncNow } from '@/services/auto-sync/autoSync';
 import { retryDownloads, useKeptApp, useKeptCardReader } from './useOfflineApp';
-import { useSession } from './useSession';
+import { useSync } from './useSync';
 
 export interface MissingPart {
   name: string;
-  /** Such as "40%" or "120 left". */
-  progress?: string;
+  /** How much of it has arrived, from 0 to 1. */
+  share?: number;
   /** There is no network, or the last try failed. */
   isStalled: boolean;
 }
 
+const DOWNLOAD_NAMES = { leads: 'The event’s leads', attendees: 'Attendee list' };
+
 /** What the device still needs to capture for `event` with no network. `missing` is undefined until that is known. */
 export function useOfflineReadiness(event: TradeEvent) {
-  const { offline } = useSession();
+  const { offline, expired, problem, summary, syncNow } = useSync();
   const app = useKeptApp();
   const reader = useKeptCardReader(true);
   const appIsStalled = offline || app.failureCount > 0;
@@ -24,13 +25,20 @@ export function useOfflineReadiness(event: TradeEvent) {
     (event.captureCard || event.captureBadge) &&
       !reader.isSuccess && {
         name: 'Card reader',
-        progress: `${Math.floor(reader.share * 100)}%`,
+        share: reader.share,
         isStalled: appIsStalled || reader.failureCount > 0,
       },
+    ...(summary?.downloads ?? [])
+      .filter(({ eventId }) => eventId === event.id)
+      .map(({ of, loaded, left }) => ({
+        name: DOWNLOAD_NAMES[of],
+        share: loaded / (loaded + left),
+        isStalled: offline || expired || problem !== null,
+      })),
   ];
 
   return {
-    missing: parts.filter((part) => part !== false),
+    missing: summary && parts.filter((part) => part !== false),
     isPossible: app.data !== false,
     retry: () => void Promise.all([retryDownloads(), syncNow()]),
   };

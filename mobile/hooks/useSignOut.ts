@@ -16,7 +16,7 @@ export function useSignOut(): () => void {
       title: unsent ? `Sign out with ${unsent} not synced?` : 'Sign out?',
       message: unsent
         ? `Unsent work stays on this device, hidden from anyone else, and syncs when you next sign in here as ${profile.user.email}.`
-        : 'Everything is synced, so your leads are removed from this device. Signing in again needs a connection.',
+        : 'Nothing is waiting to sync, so your leads are removed from this device. Signing in again needs a connection.',
       confirmLabel: 'Sign out',
       destructive: Boolean(unsent),
     });

@@ -1,6 +1,6 @@
 import { useMutation } from '@tanstack/react-query';
 import { syncNow } from '@/services/auto-sync/autoSync';
-import { describeSync } from '@/services/auto-sync/describeSync';
+import { describeLoss, describeSync } from '@/services/auto-sync/describeSync';
 import {
   downloadEvents,
   readEvent,
@@ -10,6 +10,7 @@ import {
 } from '@/services/database';
 import { exportLeads } from '@/services/export/exportLeads';
 import { readSyncSummary } from '@/services/sync';
+import { useSessionStore } from '@/stores/session';
 import { useSyncStore } from '@/stores/sync';
 import { useLocalQuery } from './useLocalStore';
 import { useAccount } from './useSession';
@@ -19,7 +20,9 @@ export function useSync() {
   const run = useSyncStore();
   const expired = useAccount().credentials.ended === 'expired';
   const { data: summary } = useLocalQuery(['sync', 'summary'], readSyncSummary);
-  return { ...run, expired, summary, status: summary && describeSync(summary, run, expired), syncNow };
+  const lost = useSessionStore(({ lostWork }) => lostWork.length);
+  const status = lost > 0 ? describeLoss(lost) : summary && describeSync(summary, run, expired);
+  return { ...run, expired, summary, status, syncNow };
 }
 
 /** For each event, whether its leads are all on this device. */

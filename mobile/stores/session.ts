@@ -13,6 +13,15 @@ export const credentialsSchema = z.object({
 });
 export type Credentials = z.infer<typeof credentialsSchema>;
 
+/** Enough of an unsent capture to tell its user which it was. */
+export const unsentEntrySchema = z.object({
+  kind: z.enum(['lead', 'draft', 'change', 'photo']),
+  name: z.string(),
+  details: z.string(),
+  capturedAt: z.number(),
+});
+export type UnsentEntry = z.infer<typeof unsentEntrySchema>;
+
 /** Whoever signed in last, with their own local database. */
 export interface Account {
   credentials: Credentials;
@@ -31,6 +40,8 @@ export interface SessionState {
   signInShown: boolean;
   /** What became of a removed user's captures, to tell them once their account has left the device. */
   removal: 'allSent' | 'someKept' | null;
+  /** What was unsent when the browser cleared the account's database. */
+  lostWork: UnsentEntry[];
 }
 
 /** Changed only by services/session. Screens read it through `useSession`. */
@@ -42,4 +53,5 @@ export const useSessionStore = create<SessionState>(() => ({
   logoUri: null,
   signInShown: false,
   removal: null,
+  lostWork: [],
 }));

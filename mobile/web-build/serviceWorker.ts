@@ -56,7 +56,10 @@ async function keepNextFile(event: LastingEvent): Promise<ReaderProgress> {
   const [next] = await missingFiles();
   if (next) await Promise.allSettled(cardReader.handleAll({ event, request: next.url }));
   const missing = await missingFiles();
-  return { share: 1 - sizeOf(missing) / sizeOf(CARD_READER_FILES), failed: missing.some((file) => file === next) };
+  return {
+    share: 1 - sizeOf(missing) / sizeOf(CARD_READER_FILES),
+    failed: missing.some((file) => file === next),
+  };
 }
 
 async function keepCardReader(event: LastingEvent): Promise<void> {

@@ -9,8 +9,8 @@ import { useOfflineReadiness, type MissingPart } from '@/hooks/useOfflineReadine
 import { makeStyles } from '@/hooks/useTheme';
 import { InstallGuide } from './InstallGuide';
 
-const describe = ({ name, progress, isStalled }: MissingPart) =>
-  `${name}: ${isStalled ? 'waiting for a connection' : 'downloading'}${progress ? `, ${progress}` : ''}`;
+const describe = ({ name, share, isStalled }: MissingPart) =>
+  `${name}: ${isStalled ? 'waiting for a connection' : 'downloading'}${share ? `, ${Math.floor(share * 100)}%` : ''}`;
 
 /** Says whether this device can capture for the event with no network, and if not, what it still lacks. */
 export function OfflineReadiness({ event }: { event: TradeEvent }) {

@@ -1,5 +1,6 @@
 import { useMutation } from '@tanstack/react-query';
 import { View } from 'react-native';
+import { LostWork } from '@/components/session/LostWork';
 import { QueueItemCard, reportFailure } from '@/components/sync/QueueItemCard';
 import { SyncStatusCard } from '@/components/sync/SyncStatusCard';
 import { Button } from '@/components/ui/Button';
@@ -80,6 +81,7 @@ export function SyncScreen() {
       ) : (
         <LoadingState />
       )}
+      <LostWork />
       {summary && total > 0 && <UnsentWork total={total} failed={summary.failed} />}
     </Screen>
   );

@@ -40,6 +40,16 @@ function describeDownloads({ downloads }: SyncSummary): string {
 
 const SAFE = 'What you capture is safe on this device';
 
+/** It stands in for every other status until the user has seen the list. */
+export const describeLoss = (items: number): SyncStatus => ({
+  headline: `The browser deleted ${counted(items, 'unsent item')}`,
+  advice:
+    'It cleared the app’s storage. What had synced comes back by itself, but what is listed here must be entered again. Add the app to your home screen to prevent this.',
+  tone: 'danger',
+  icon: 'alert-circle-outline',
+  notable: true,
+});
+
 export function describeSync(summary: SyncSummary, run: SyncRunState, expired: boolean): SyncStatus {
   const unsent = describeUnsent({ ...summary, drafts: summary.drafts - summary.held, edits: 0 });
   const waiting = unsent && `${unsent} waiting to sync`;

@@ -1,9 +1,10 @@
 import { CryptoDigestAlgorithm, digestStringAsync } from 'expo-crypto';
 import { hasUnsentWork, keepOnlyUnsent, openLocalStore, type LocalStore } from '@/services/database';
-import { MAX_DATABASES } from '@/services/device/databaseAccess';
+import { DATABASES_MAY_VANISH, MAX_DATABASES } from '@/services/device/databaseAccess';
 import { newId } from '@/services/device/ids';
 import { deleteDatabase, openConnection } from '@/services/device/sqlite';
 import type { Account, Credentials } from '@/stores/session';
+import { keepListingUnsent, noteLoss } from './lostWork';
 import { saved, type KeptAccount } from './savedSession';
 
 /** One database for each user of each server. Short, because the browser's paths end at 64 characters. */
@@ -15,7 +16,11 @@ async function databaseName({ serverUrl, userId }: Credentials): Promise<string>
 export async function openAccountDatabase(credentials: Credentials): Promise<LocalStore> {
   const connection = await openConnection(await databaseName(credentials));
   try {
-    return await openLocalStore(connection, { userId: credentials.userId, newId });
+    const isNew = (await connection.all('SELECT 1 FROM sqlite_schema LIMIT 1')).length === 0;
+    if (DATABASES_MAY_VANISH) await noteLoss(credentials.userId, isNew);
+    const store = await openLocalStore(connection, { userId: credentials.userId, newId });
+    if (DATABASES_MAY_VANISH) keepListingUnsent(store);
+    return store;
   } catch (error) {
     await connection.close();
     throw error;
@@ -53,7 +58,10 @@ export async function closeAccountDatabase({ credentials, profile, store }: Acco
   if (await hasUnsentWork(store)) await forgetAllButUnsent(store).catch(() => {});
   // Asked for together, so that no write can come between the two.
   const [keep] = await Promise.all([hasUnsentWork(store), store.close()]);
-  if (!keep) await deleteDatabase(await databaseName(credentials));
+  if (!keep) {
+    await saved.unsentWork(credentials.userId).clear();
+    await deleteDatabase(await databaseName(credentials));
+  }
   const account = { serverUrl: credentials.serverUrl, email: profile.user.email };
   const kept = await keptBesides(account);
   if (keep) kept.push(account);

@@ -2,7 +2,7 @@ import { profileSchema } from '@lead-capture/core';
 import { z } from 'zod';
 import { plainStorage, secretStorage } from '@/services/device/storage';
 import type { KeyValueStorage } from '@/services/device/storage.types';
-import { credentialsSchema } from '@/stores/session';
+import { credentialsSchema, unsentEntrySchema } from '@/stores/session';
 
 function savedValue<Value>(storage: KeyValueStorage, name: string, schema: z.ZodType<Value>) {
   const key = `lead-capture.${name}`;
@@ -23,4 +23,6 @@ export const saved = {
   logo: savedValue(plainStorage, 'logo', z.object({ path: z.string(), dataUri: z.string() })),
   serverUrl: savedValue(plainStorage, 'server', z.string()),
   keptAccounts: savedValue(plainStorage, 'kept', z.array(keptAccountSchema)),
+  unsentWork: (userId: string) => savedValue(plainStorage, `unsent.${userId}`, z.array(unsentEntrySchema)),
+  lostWork: (userId: string) => savedValue(plainStorage, `lost.${userId}`, z.array(unsentEntrySchema)),
 };

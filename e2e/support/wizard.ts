@@ -1,5 +1,20 @@
 import { expect, type Page } from '@playwright/test';
+import type { Team } from '../../server/test/support/seed';
+import type { AppServer } from './app';
 import { button } from './booth';
+
+export const storedEvents = async (server: AppServer, team: Team) =>
+  (await server.call(team.admin, 'GET', '/events')).json().events;
+
+/** Returns a reader of how many clicks the page has had since. */
+export async function countClicks(page: Page) {
+  const counter = await page.evaluateHandle(() => {
+    const seen = { clicks: 0 };
+    addEventListener('pointerdown', () => seen.clicks++, true);
+    return seen;
+  });
+  return () => counter.evaluate(({ clicks }) => clicks);
+}
 
 export const textbox = (page: Page, name: string) => page.getByRole('textbox', { name, exact: true });
 

@@ -5,6 +5,7 @@ import Sqlite from 'better-sqlite3';
 import { afterEach, beforeEach, expect, onTestFinished, test } from 'vitest';
 import { version } from '../src/version';
 import { runCommand, startCommand } from './support/command';
+import { seedTeam } from './support/seed';
 import { createTestServer } from './support/testServer';
 
 let DATA_DIR: string;
@@ -26,6 +27,7 @@ test.each([
     'PUBLIC_URL must be an address such as https://leads.example.com.',
   ],
   [[], { SMTP_URL: 'smtp://127.0.0.1' }, 'MAIL_FROM must be set together with SMTP_URL.'],
+  [['admin', 'ada'], {}, 'Name the admin by email address: lead-capture admin name@company.com'],
   [['serv'], {}, '"serv" is not a command or option. Try --help.'],
 ])('%j with %j gives a one-line reason', async (args, settings, reason) => {
   expect(await runCommand(args, { DATA_DIR, ...settings })).toEqual({ code: 1, output: `${reason}\n` });
@@ -78,4 +80,21 @@ test('a database from a newer release is refused untouched', async () => {
 
   expect([code, output]).toEqual([1, expect.stringContaining('newer release')]);
   expect(readFileSync(file).equals(before)).toBe(true);
+});
+
+test('the admin command adds, promotes or brings back an admin while the server runs', async () => {
+  const server = await createTestServer({ location: join(DATA_DIR, 'lead-capture.sqlite') });
+  onTestFinished(server.close);
+  const team = await seedTeam(server.context);
+  await server.call(team.admin, 'DELETE', `/users/${team.viewer.id}`);
+
+  for (const email of ['Nina.New@northwind.example', team.staff.email, team.viewer.email])
+    expect((await runCommand(['admin', email], { DATA_DIR })).code).toBe(0);
+
+  expect((await server.call(team.staff, 'GET', '/users')).json().users).toMatchObject([
+    { role: 'admin' },
+    { role: 'admin', email: 'nina.new@northwind.example', displayName: 'Nina New' },
+    { role: 'admin', id: team.staff.id },
+    { role: 'admin', id: team.viewer.id },
+  ]);
 });

@@ -1,6 +1,6 @@
 import { EXPORT_PAGE_SIZE } from '@lead-capture/core';
 import { afterEach, beforeEach, describe, expect, test } from 'vitest';
-import { aLead, seedEvent, seedLeads, seedTeam, type Team } from './support/seed';
+import { aLead, aQualifier, seedEvent, seedLeads, seedTeam, type Team } from './support/seed';
 import { createTestServer, type TestServer } from './support/testServer';
 
 // Berlin's clocks go from 02:00 to 03:00 on 28 March 2027.
@@ -95,6 +95,57 @@ describe('the dashboard', () => {
     });
   });
 
+  test('ranks the events, without draft ones', async () => {
+    const fair = await seedEvent(server.context, team, { name: 'Fair' });
+    await seedEvent(server.context, team, { state: 'draft' });
+    await store({ eventId: fair.id });
+
+    expect((await dashboard(team.admin)).byEvent).toEqual([
+      { eventId: fair.id, name: 'Fair', count: 1 },
+      { eventId, name: 'Spring Expo', count: 0 },
+    ]);
+  });
+
+  test("counts one event's answers, and follows each later change to a lead", async () => {
+    const products = aQualifier({ type: 'multi', options: ['Pumps "XL"', 'Valves'] });
+    const notes = aQualifier({ type: 'text', options: [], weights: [] });
+    eventId = (await seedEvent(server.context, team, { qualifiers: [notes, products] })).id;
+    const chose = (...options: string[]) => ({ answers: { [products.id]: options, [notes.id]: ['Valves'] } });
+    const counts = async () =>
+      (await dashboard(team.viewer, `?eventId=${eventId}`)).questions.map(({ answered, options }) => [
+        answered,
+        ...options.map(({ count }) => count),
+      ]);
+    const [first, second] = await store(
+      chose('Pumps "XL"', 'Valves'),
+      ...Array(1200).fill(chose('Valves')),
+      {},
+      ...UNCOUNTED.map((state) => ({ ...state, ...chose('Valves') })),
+    );
+    expect(await counts()).toEqual([[1201, 1, 1201]]);
+
+    await store({ ...first, deleted: true });
+    expect(await counts()).toEqual([[1200, 0, 1200]]);
+    await store({ ...second, ...chose('Pumps "XL"') });
+    expect(await counts()).toEqual([[1200, 1, 1199]]);
+  });
+
+  test('counts emails and pushes that failed or are held up, and says why', async () => {
+    await store(
+      { emailStatus: 'sent', crmStatus: 'pushed' },
+      { emailStatus: 'bounced', crmStatus: 'pending' },
+      { emailStatus: 'failed', crmStatus: 'pending', crmReason: 'The CRM answered 503.' },
+      { emailStatus: 'queued', emailReason: 'The mail server is down.' },
+    );
+
+    expect(await dashboard()).toMatchObject({
+      emailStatuses: { sent: 1, bounced: 1, failed: 1, queued: 1 },
+      emailDelay: 'The mail server is down.',
+      crmStatuses: { pushed: 1, pending: 2, failed: 0 },
+      crmDelay: 'The CRM answered 503.',
+    });
+  });
+
   test('is empty for an organisation without events', async () => {
     const other = await seedTeam(server.context, 'Contoso', 'contoso.example');
     await store({});
@@ -139,6 +190,19 @@ describe('an export', () => {
     expect([...first.leads, ...second.leads].map((lead) => lead.id).sort()).toEqual(
       stored.map((lead) => lead.id).sort(),
     );
+  });
+
+  test('is counted first, with the drafts that it leaves out', async () => {
+    const [own] = await store({}, { capturedBy: team.admin.id }, at('2027-03-26T12:00Z'), ...UNCOUNTED);
+    const count = async (caller, body = {}) =>
+      (await server.call(caller, 'POST', '/export/count', body)).json();
+
+    expect(await count(team.viewer)).toEqual({ leads: 3, drafts: 1 });
+    expect(await count(team.staff, { eventId, exceptIds: [own.id] })).toEqual({ leads: 1, drafts: 1 });
+    expect(await count(team.admin, { range: { from: '2027-03-26', to: '2027-03-26' } })).toEqual({
+      leads: 1,
+      drafts: 0,
+    });
   });
 
   test('refuses a range that ends before it starts', async () => {

@@ -73,7 +73,11 @@ async function talliesOf(db: Db, eventId: string, ids: string[]): Promise<Tally[
 export async function answerCounts(db: Db, event: TradeEvent): Promise<Dashboard['questions']> {
   const questions = allQualifiers(event).filter(({ type }) => hasOptions(type));
   if (questions.length === 0) return [];
-  const tallies = await talliesOf(db, event.id, questions.map(({ id }) => id));
+  const tallies = await talliesOf(
+    db,
+    event.id,
+    questions.map(({ id }) => id),
+  );
   return questions
     .map(({ id, label, options }, place) => {
       const counts = new Map(options.map((option) => [option, 0]));

@@ -1,8 +1,8 @@
+import { interactionOf } from '@lead-capture/core';
 import { Row } from '@/components/ui/Row';
 import { StatusPill, type StatusPillProps } from '@/components/ui/StatusPill';
 import { useTheme } from '@/hooks/useTheme';
 import type { LocalLead } from '@/services/database';
-import { interactionOf } from '@/services/database/listColumns';
 import { EMAIL_STATUS_LABELS, INTERACTIONS } from './leadText';
 
 type ShownLead = LocalLead & { hasDuplicate?: boolean };

@@ -1,3 +1,4 @@
+import { Button } from '@/components/ui/Button';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { ErrorState } from '@/components/ui/ErrorState';
 import { errorMessage } from '@/services/api/client';
@@ -7,8 +8,20 @@ export function LeadGone() {
     <EmptyState
       icon="person-remove-outline"
       title="This lead is gone"
-      hint="It was deleted, or has not reached this device."
+      hint="It was deleted, or belongs to an event that you are not on."
     />
+  );
+}
+
+export function LeadOutOfReach({ onRetry }: { onRetry: () => void }) {
+  return (
+    <EmptyState
+      icon="cloud-offline-outline"
+      title="This lead is not on this device"
+      hint="Fetching it needs a network."
+    >
+      <Button label="Try again" variant="secondary" onPress={onRetry} />
+    </EmptyState>
   );
 }
 

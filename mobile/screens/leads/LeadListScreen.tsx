@@ -14,6 +14,7 @@ import { EmptyState } from '@/components/ui/EmptyState';
 import { LoadingState } from '@/components/ui/LoadingState';
 import { Screen } from '@/components/ui/Screen';
 import { useEvents } from '@/hooks/useEvents';
+import { useFirstSyncPending } from '@/hooks/useFirstSyncPending';
 import { useIsLaptop } from '@/hooks/useIsLaptop';
 import { useLeadSearch } from '@/hooks/useLeadSearch';
 import { useMissingLeads } from '@/hooks/useMissingLeads';
@@ -44,6 +45,7 @@ export function LeadListScreen({
 
   const { eventId, sort, ...narrowing } = filter;
   const { isMissing } = useMissingLeads(eventId);
+  const firstSyncPending = useFirstSyncPending();
   const narrowed = search !== '' || Object.values(narrowing).some((value) => value !== undefined);
   function clear() {
     setSearch('');
@@ -71,6 +73,7 @@ export function LeadListScreen({
         />
       );
     }
+    if (firstSyncPending) return <LoadingState />;
     return narrowed ? (
       <EmptyState
         icon="search-outline"

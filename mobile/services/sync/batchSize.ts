@@ -29,9 +29,9 @@ class BatchSize {
   }
 }
 
-/** The first sizes get through 30 kbit/s between two cuts. The largest stay under 1 MB, many proxies' limit. */
+/** The first sizes take about ten seconds at 30 kbit/s up and 100 down. The largest stay under 1 MB, many proxies' limit. */
 export const createBatchSizes = (now: () => number) => ({
   pushCharacters: new BatchSize(200_000, 10_000, 1_000_000, now),
   photoCharacters: new BatchSize(40_000, 8000, 800_000, now),
-  pullLeads: new BatchSize(250, 10, SYNC_LIMITS.pullLeads, now),
+  pullLeads: new BatchSize(500, 10, SYNC_LIMITS.pullLeads, now),
 });

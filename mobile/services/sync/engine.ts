@@ -87,7 +87,10 @@ export function createSyncEngine({
       signal,
       sizes,
       onProfile,
-      onProgress,
+      onProgress() {
+        failedRounds = 0;
+        onProgress();
+      },
       hasRoom: async () => !isFull && (await hasRoom()),
       sendsEarly: force,
       deferredIds: [],

@@ -9,11 +9,14 @@ import type { SyncStatus } from '@/services/auto-sync/describeSync';
 
 export function SyncStatusCard({
   status,
+  syncing,
   lastSyncedAt,
 }: {
   status: SyncStatus;
+  syncing: boolean;
   lastSyncedAt: number | null;
 }) {
+  const last = lastSyncedAt === null ? 'Not yet' : formatMoment(lastSyncedAt);
   return (
     <Card>
       <Row gap="md">
@@ -30,7 +33,7 @@ export function SyncStatusCard({
         <Text variant="small" tone="secondary">
           Last sync
         </Text>
-        <Text variant="smallStrong">{lastSyncedAt === null ? 'Not yet' : formatMoment(lastSyncedAt)}</Text>
+        <Text variant="smallStrong">{syncing ? 'Under way…' : last}</Text>
       </Row>
     </Card>
   );

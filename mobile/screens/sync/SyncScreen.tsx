@@ -1,6 +1,7 @@
 import { useMutation } from '@tanstack/react-query';
 import { View } from 'react-native';
 import { LostWork } from '@/components/session/LostWork';
+import { Downloads } from '@/components/sync/Downloads';
 import { QueueItemCard, reportFailure } from '@/components/sync/QueueItemCard';
 import { SyncStatusCard } from '@/components/sync/SyncStatusCard';
 import { Button } from '@/components/ui/Button';
@@ -16,6 +17,7 @@ import { useExportUnsent, useQueueItems, useSync } from '@/hooks/useSync';
 import { useTheme } from '@/hooks/useTheme';
 import { retryItems } from '@/services/database';
 import { showSignIn } from '@/services/session/lifecycle';
+import type { SyncOutcome } from '@/services/sync';
 
 const MOST_LISTED = 50;
 
@@ -53,15 +55,15 @@ function UnsentWork({ total, failed }: { total: number; failed: number }) {
   );
 }
 
+function reportOutcome(outcome: SyncOutcome | null) {
+  if (!outcome) toast.info('Still offline', 'Syncing starts by itself once there is a network.');
+  else if (outcome.kind !== 'done') toast.error('Not synced', outcome.message);
+}
+
 export function SyncScreen() {
-  const { summary, status, expired, syncNow } = useSync();
-  const sync = useMutation({
-    mutationFn: syncNow,
-    onSuccess(outcome) {
-      if (!outcome) toast.info('Still offline', 'Syncing starts by itself once there is a network.');
-      else if (outcome.kind !== 'done') toast.error('Not synced', outcome.message);
-    },
-  });
+  const { summary, status, expired, syncing, syncNow } = useSync();
+  // It can be tapped during a round, since that is how to get past a request that hangs. The last tap reports.
+  const sync = useMutation({ mutationFn: syncNow });
   const total = summary ? summary.leads + summary.drafts + summary.photos : 0;
   return (
     <Screen
@@ -72,16 +74,21 @@ export function SyncScreen() {
         expired ? (
           <Button label="Sign in to sync" icon="log-in-outline" onPress={showSignIn} />
         ) : (
-          <Button label="Sync now" icon="sync" loading={sync.isPending} onPress={() => sync.mutate()} />
+          <Button
+            label="Sync now"
+            icon="sync"
+            onPress={() => sync.mutate(undefined, { onSuccess: reportOutcome })}
+          />
         )
       }
     >
       {summary && status ? (
-        <SyncStatusCard status={status} lastSyncedAt={summary.lastSyncedAt} />
+        <SyncStatusCard status={status} syncing={syncing} lastSyncedAt={summary.lastSyncedAt} />
       ) : (
         <LoadingState />
       )}
       <LostWork />
+      {summary && <Downloads summary={summary} />}
       {summary && total > 0 && <UnsentWork total={total} failed={summary.failed} />}
     </Screen>
   );

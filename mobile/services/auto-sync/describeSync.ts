@@ -53,6 +53,7 @@ export const describeLoss = (items: number): SyncStatus => ({
 export function describeSync(summary: SyncSummary, run: SyncRunState, expired: boolean): SyncStatus {
   const unsent = describeUnsent({ ...summary, drafts: summary.drafts - summary.held, edits: 0 });
   const waiting = unsent && `${unsent} waiting to sync`;
+  const downloads = describeDownloads(summary);
   const warning = (cause: string, advice: string, icon: SyncStatus['icon']): SyncStatus => ({
     headline: waiting ? `${cause} — ${waiting}` : cause,
     advice,
@@ -83,10 +84,9 @@ export function describeSync(summary: SyncSummary, run: SyncRunState, expired: b
       advice: 'They are safe on this device, and on their way.',
       tone: 'info',
       icon: 'cloud-upload-outline',
-      notable: run.behind,
+      notable: run.behind || downloads !== '',
     };
   }
-  const downloads = describeDownloads(summary);
   if (downloads || summary.lastSyncedAt === null) {
     return {
       headline: downloads ? `Downloading — ${downloads} to go` : 'Getting your events',

@@ -14,11 +14,11 @@ class BatchSize {
   ) {}
 
   /** `carried` tells how much the request held, since one that was not full says little about the link. */
-  async adaptTo<Reply>(request: Promise<Reply>, carried: (reply: Reply) => number): Promise<Reply> {
+  async adaptTo<Reply>(request: () => Promise<Reply>, carried: (reply: Reply) => number): Promise<Reply> {
     const start = this.now();
     let next = this.value / LARGEST_STEP;
     try {
-      const reply = await request;
+      const reply = await request();
       const spare = Math.min(TARGET_MS / Math.max(1, this.now() - start), LARGEST_STEP);
       const fitting = carried(reply) * spare;
       next = Math.max(spare < 1 ? next : this.value, fitting);

@@ -45,8 +45,8 @@ export const checkForChanges: Step = async (round) => {
   const { cursor: since, checkpoint, accessDigest: known, profile: knownProfile } = await readMeta(store);
   const limit = since && (await round.hasRoom()) ? sizes.pullLeads.value : 0;
   const path = withQuery('/sync/changes', { since, checkpoint, known, limit });
-  const asking = call(http, { method: 'GET', path }, changesReplySchema);
-  const reply = await sizes.pullLeads.adaptTo(asking, ({ leads }) => leads.length);
+  const ask = () => call(http, { method: 'GET', path }, changesReplySchema);
+  const reply = await sizes.pullLeads.adaptTo(ask, ({ leads }) => leads.length);
 
   const isNews = reply.access !== undefined || reply.cursor !== since;
   // An event that the user saved meanwhile may be newer than the reply's. Then the device asks again.

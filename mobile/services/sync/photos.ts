@@ -19,7 +19,10 @@ async function sendPiece({ store, http, sizes }: Round, { entityId, sentLength }
     checkpoint,
   };
   const request = { method: 'PUT', path: `/card-images/${entityId}`, body: JSON.stringify(piece) } as const;
-  return sizes.photoCharacters.adaptTo(call(http, request, photoReceiptSchema), () => piece.jpeg.length);
+  return sizes.photoCharacters.adaptTo(
+    () => call(http, request, photoReceiptSchema),
+    () => piece.jpeg.length,
+  );
 }
 
 /** Only the server's word that it has a photo, or no use for it, clears it. */

@@ -21,8 +21,8 @@ async function pullPage(round: Round, isActive: boolean): Promise<boolean> {
   if (!from || !(await mayDownload(round))) return false;
   const { checkpoint } = await readMeta(store);
   const query = { events: from.eventId, limit: sizes.pullLeads.value, since: from.cursor, checkpoint };
-  const asking = call(http, { method: 'GET', path: withQuery('/sync/pull', query) }, pullReplySchema);
-  const page = await sizes.pullLeads.adaptTo(asking, ({ leads }) => leads.length);
+  const ask = () => call(http, { method: 'GET', path: withQuery('/sync/pull', query) }, pullReplySchema);
+  const page = await sizes.pullLeads.adaptTo(ask, ({ leads }) => leads.length);
   if (!page.eventIds.includes(from.eventId)) {
     // The user has lost the event since the last check.
     round.checkedAt = undefined;

@@ -45,8 +45,8 @@ async function send({ store, http, sizes }: Round, batch: OutgoingLead[]): Promi
   const items = batch.map(({ change, questionsRevision, lead }) => ({ change, questionsRevision, lead }));
   const request: PushRequest = { checkpoint, lostCheckpoint, sentAt: store.now() + clockOffset, items };
   const body = JSON.stringify(request);
-  const sending = call(http, { method: 'POST', path: '/sync/push', body }, pushReplySchema);
-  const reply = await sizes.pushCharacters.adaptTo(sending, () => body.length);
+  const post = () => call(http, { method: 'POST', path: '/sync/push', body }, pushReplySchema);
+  const reply = await sizes.pushCharacters.adaptTo(post, () => body.length);
   if (!batch.every((item, index) => reply.results[index]?.change === item.change))
     throw new ForeignReplyError();
   return reply;

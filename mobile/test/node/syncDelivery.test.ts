@@ -139,7 +139,9 @@ test('a push that always fails holds up no download', async () => {
   const { server, team, event, openPhone } = await createSyncRig();
   const phone = await openPhone(team.staff);
   await phone.capture();
-  const [theirs] = await seedLeads(server.context, team.orgId, [aLead({ eventId: event.id, capturedBy: team.admin.id })]);
+  const [theirs] = await seedLeads(server.context, team.orgId, [
+    aLead({ eventId: event.id, capturedBy: team.admin.id }),
+  ]);
   server.faults.set({ failure: 'drop', path: PUSH });
 
   expect(await phone.sync()).toMatchObject({ kind: 'unreachable' });

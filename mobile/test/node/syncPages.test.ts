@@ -20,19 +20,41 @@ async function setUp() {
     hasRoom: async () => device.hasRoom,
   });
   const addLeads = ({ id }: { id: string }, length: number) =>
-    seedLeads(server.context, team.orgId, Array.from({ length }, () => aLead({ eventId: id, capturedBy: team.staff.id })));
+    seedLeads(
+      server.context,
+      team.orgId,
+      Array.from({ length }, () => aLead({ eventId: id, capturedBy: team.staff.id })),
+    );
   async function closedOn(day: string, leadCount: number) {
     const event = await seedEvent(server.context, team, { startDate: day, endDate: day });
-    await server.context.db.updateTable('events').set({ state: 'closed' }).where('id', '=', event.id).execute();
+    await server.context.db
+      .updateTable('events')
+      .set({ state: 'closed' })
+      .where('id', '=', event.id)
+      .execute();
     return { ...event, leads: await addLeads(event, leadCount) };
   }
   const held = async () => (await store.all('SELECT 1 FROM leads')).length;
-  return { ...rig, store, engine, device, direct, addLeads, closedOn, held, summary: () => readSyncSummary(store) };
+  return {
+    ...rig,
+    store,
+    engine,
+    device,
+    direct,
+    addLeads,
+    closedOn,
+    held,
+    summary: () => readSyncSummary(store),
+  };
 }
 
 test('a new phone gets the active event, then recent ones, and an older one only when asked', async () => {
   const { event, store, engine, device, addLeads, closedOn, held, summary } = await setUp();
-  const [old, lastYear, lastMonth] = [await closedOn('2026-02-14', 4), await closedOn('2026-02-16', 3), await closedOn('2027-02-01', 2)];
+  const [old, lastYear, lastMonth] = [
+    await closedOn('2026-02-14', 4),
+    await closedOn('2026-02-16', 3),
+    await closedOn('2027-02-01', 2),
+  ];
   await addLeads(event, 1);
   expect(await summary()).toMatchObject({ lastSyncedAt: null });
 
@@ -81,7 +103,8 @@ test('an idle round is one small request, however many events there are', async 
   for (let count = 0; count < 20; count++) await closedOn('2027-01-10', 1);
   await engine.sync();
   const replies: string[] = [];
-  device.http = (request) => direct(request).then((reply) => (replies.push(request.path + reply.text), reply));
+  device.http = (request) =>
+    direct(request).then((reply) => (replies.push(request.path + reply.text), reply));
 
   await engine.sync({ force: true });
 
@@ -92,7 +115,8 @@ test('an idle round is one small request, however many events there are', async 
 test('a download that breaks off shows its progress, and resumes after its last page', async () => {
   const { event, store, engine, device, direct, addLeads, held, summary } = await setUp();
   await addLeads(event, 700);
-  device.http = (request) => (request.path.includes('since=a500') ? Promise.reject(new Error('Cut')) : direct(request));
+  device.http = (request) =>
+    request.path.includes('since=a500') ? Promise.reject(new Error('Cut')) : direct(request);
 
   expect(await engine.sync()).toMatchObject({ kind: 'unreachable' });
   expect(await summary()).toMatchObject({ downloads: [{ of: 'leads', loaded: 500, left: 200 }] });
@@ -122,23 +146,26 @@ test('a lead that cannot be read is set aside and reported, and holds up no othe
   expect(await summary()).toMatchObject({ unreadable: 0 });
 });
 
-test.each(['short of room', 'full'])('a device that is %s stops downloading until Sync now, and says so', async (state) => {
-  const { event, store, engine, device, addLeads, held } = await setUp();
-  await engine.sync();
-  await addLeads(event, 700);
-  if (state === 'full') await store.all('PRAGMA max_page_count = 1');
-  else device.hasRoom = false;
+test.each(['short of room', 'full'])(
+  'a device that is %s stops downloading until Sync now, and says so',
+  async (state) => {
+    const { event, store, engine, device, addLeads, held } = await setUp();
+    await engine.sync();
+    await addLeads(event, 700);
+    if (state === 'full') await store.all('PRAGMA max_page_count = 1');
+    else device.hasRoom = false;
 
-  expect(await engine.sync()).toMatchObject({ kind: 'deviceFull' });
-  device.paths = [];
-  expect(await engine.sync()).toMatchObject({ kind: 'deviceFull' });
-  expect(device.paths).toEqual([expect.stringMatching(/changes.*limit=0/)]);
+    expect(await engine.sync()).toMatchObject({ kind: 'deviceFull' });
+    device.paths = [];
+    expect(await engine.sync()).toMatchObject({ kind: 'deviceFull' });
+    expect(device.paths).toEqual([expect.stringMatching(/changes.*limit=0/)]);
 
-  await store.all('PRAGMA max_page_count = 1000000');
-  device.hasRoom = true;
-  expect(await engine.sync({ force: true })).toMatchObject({ kind: 'done' });
-  expect(await held()).toBe(700);
-});
+    await store.all('PRAGMA max_page_count = 1000000');
+    device.hasRoom = true;
+    expect(await engine.sync({ force: true })).toMatchObject({ kind: 'done' });
+    expect(await held()).toBe(700);
+  },
+);
 
 test('an event that is saved while the list of events is on its way stays', async () => {
   const { server, team, store, engine, device, direct } = await setUp();

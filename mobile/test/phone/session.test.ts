@@ -57,7 +57,7 @@ function launch() {
     capture: (content = {}) =>
       require('@/services/database').saveLead(account().store, {
         id: randomUUID(),
-        event: { id: randomUUID(), qualifiers: [], questionsRevision: 0 },
+        event: { id: randomUUID(), qualifiers: [], retiredQualifiers: [], questionsRevision: 0 },
         source: 'form',
         content: { ...core.EMPTY_LEAD_CONTENT, lastName: 'Lovelace', company: 'Fabrikam', ...content },
       }),
@@ -213,7 +213,7 @@ describe('the background task', () => {
     expect(await app.queue()).toEqual([]);
   });
 
-  it("takes the place of a round whose request hangs", async () => {
+  it('takes the place of a round whose request hangs', async () => {
     const app = await signedIn();
     await app.capture();
     onRequest = () => new Promise(() => {});

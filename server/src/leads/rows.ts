@@ -1,8 +1,6 @@
 import { isDeepStrictEqual } from 'node:util';
 import { decodeLead, isRetiredLead, leadSchema, withoutDetails, type Lead } from '@lead-capture/core';
-import { sql } from 'kysely';
-import { isPostgres, toFlag } from '../database/columns';
-import type { Db } from '../database/schema';
+import { toFlag } from '../database/columns';
 import { FLAG_FIELDS, JSON_FIELDS, type LeadRow } from './tables';
 
 const FIELDS = leadSchema.keyof().options;
@@ -24,24 +22,3 @@ export function fromLeadRow(row: LeadRow): Lead {
   if (!lead) throw new Error(`The stored lead ${row.id} cannot be read.`);
   return lead;
 }
-
-/** Each field's value in SQL, given how the database reads stored JSON and flags. */
-function valueOf(field: keyof Lead, asJson: string, asBoolean: string): string {
-  const isAmong = (fields: readonly string[]) => fields.includes(field);
-  const form = isAmong(JSON_FIELDS) ? asJson : isAmong(FLAG_FIELDS) ? asBoolean : '?';
-  return form.replace('?', `leads."${field}"`);
-}
-
-const SQLITE_PAIRS = FIELDS.map(
-  (field) => `'${field}', ${valueOf(field, 'json(?)', `json(iif(?, 'true', 'false'))`)}`,
-);
-const POSTGRES_COLUMNS = FIELDS.map((field) => `${valueOf(field, '?::json', '? = 1')} as "${field}"`);
-const IN_SQLITE = sql.raw<string>(`json_object(${SQLITE_PAIRS.join()})`).as('json');
-const IN_POSTGRES = sql
-  .raw<string>(`(select row_to_json(lead)::text from (select ${POSTGRES_COLUMNS.join()}) as lead)`)
-  .as('json');
-
-/** Selects the lead as `json`. One text crosses the driver far faster than 32 values, and a pull sends it as it is. */
-export const leadJson = (db: Db) => (isPostgres(db) ? IN_POSTGRES : IN_SQLITE);
-
-export const parseLead = ({ json }: { json: string }) => JSON.parse(json) as Lead;

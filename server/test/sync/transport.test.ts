@@ -17,7 +17,8 @@ async function setUp() {
     'content-encoding': 'gzip',
     'accept-encoding': 'gzip',
   };
-  const pushPacked = (payload: Buffer) => server.app.inject({ method: 'POST', url: '/sync/push', headers, payload });
+  const pushPacked = (payload: Buffer) =>
+    server.app.inject({ method: 'POST', url: '/sync/push', headers, payload });
   return { server, team, own, pushPacked };
 }
 
@@ -27,7 +28,9 @@ test('a gzipped push is taken, and its reply is compressed', async () => {
 
   const reply = await pushPacked(gzipSync(JSON.stringify(pushBody(leads))));
 
-  expect(JSON.parse(gunzipSync(reply.rawPayload).toString()).results).toMatchObject(leads.map(() => ({ status: 200 })));
+  expect(JSON.parse(gunzipSync(reply.rawPayload).toString()).results).toMatchObject(
+    leads.map(() => ({ status: 200 })),
+  );
 });
 
 test('the size limit counts the unpacked body, and a broken one is refused', async () => {

@@ -1,2 +1,5 @@
+export * from './addingUp';
 export * from './keys';
 export * from './merge';
+export * from './mergedParts';
+export * from './mergeLeads';

@@ -37,7 +37,7 @@ export function findOption(
 export function renameAnswers(answers: Answers, revision: number, event: EventQuestions): Answers {
   if (!event.formerOptions) return answers;
   const renamed = { ...answers };
-  for (const qualifier of allQualifiers(event)) {
+  for (const qualifier of allQualifiers(event).filter(({ type }) => hasOptions(type))) {
     const names = answers[qualifier.id]?.map(
       (name) => findOption(event, qualifier, name, revision || undefined)?.name ?? name,
     );
@@ -46,12 +46,17 @@ export function renameAnswers(answers: Answers, revision: number, event: EventQu
   return renamed;
 }
 
-export function withCurrentNames<Named extends Pick<Lead, 'answers' | 'questionsRevision'>>(
-  lead: Named,
-  event: EventQuestions,
-): Named {
-  const answers = renameAnswers(lead.answers, lead.questionsRevision, event);
-  return { ...lead, answers, questionsRevision: event.questionsRevision };
+export function withCurrentNames(lead: Lead, event: EventQuestions): Lead {
+  const rename = (answers: Answers) => renameAnswers(answers, lead.questionsRevision, event);
+  return {
+    ...lead,
+    answers: rename(lead.answers),
+    timeline: lead.timeline.map((entry) => {
+      const { merged } = entry;
+      return merged ? { ...entry, merged: { ...merged, parts: rename(merged.parts), shared: rename(merged.shared) } } : entry;
+    }),
+    questionsRevision: event.questionsRevision,
+  };
 }
 
 /**

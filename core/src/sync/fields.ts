@@ -26,7 +26,8 @@ export function fieldText(content: LeadContent, field: string): string {
 export function isSameField(a: LeadContent, b: LeadContent, field: string): boolean {
   if (field === 'email') return a.email === b.email && a.consentEmail === b.consentEmail;
   if (isPlainField(field)) return JSON.stringify(a[field]) === JSON.stringify(b[field]);
-  return JSON.stringify(a.answers[field] ?? []) === JSON.stringify(b.answers[field] ?? []);
+  const chosen = ({ answers }: LeadContent) => JSON.stringify([...(answers[field] ?? [])].sort());
+  return chosen(a) === chosen(b);
 }
 
 export function differingFields(a: LeadContent, b: LeadContent): string[] {
@@ -47,6 +48,9 @@ export function withField<Target extends LeadContent>(
   const answer = source.answers[field];
   return { ...target, answers: answer ? { ...answers, [field]: answer } : answers };
 }
+
+/** False once `withoutDetails` has been applied. */
+export const hasDetails = (lead: LeadContent) => differingFields(EMPTY_LEAD_CONTENT, lead).length > 0;
 
 /** What is left of a deleted or merged-away lead once its personal details are gone. */
 export function withoutDetails(lead: Lead): Lead {

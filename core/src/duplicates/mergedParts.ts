@@ -55,6 +55,15 @@ export function absorb(survivor: Lead, other: Lead, by: Pick<Stamp, 'userId' | '
   return withMerge(survivor, { ...entry, merged }, questions);
 }
 
+/** A merged lead with whatever it has lost of the parts that its survivor took from it. */
+export function withBroughtParts(lead: Lead, survivor: Lead, questions: Questions): Lead {
+  const parts = entryFor(survivor, lead.id)?.merged.parts ?? {};
+  return addingFields(questions).reduce((result, adding) => {
+    const change = { before: [], after: listOf(lead, adding.field) };
+    return withList(result, adding.field, applyChange(adding, parts[adding.field] ?? [], change));
+  }, lead);
+}
+
 /** The history that a merged lead hands on. What was merged into it has become part of its own values. */
 export const handedOn = (timeline: TimelineEntry[]): TimelineEntry[] =>
   timeline.map((entry) =>

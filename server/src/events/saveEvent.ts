@@ -4,7 +4,7 @@ import type { ServerContext } from '../context';
 import type { Db } from '../database/schema';
 import { notFound, Refusal } from '../http/errors';
 import { changeOrganisation } from '../settings/changeOrganisation';
-import { protectAnswers } from './answeredQuestions';
+import { changeQuestions } from './changeQuestions';
 import { loadEvents } from './queries';
 import { checkReferences } from './references';
 import { nextUpdatedAt, requireStateChange } from './states';
@@ -24,57 +24,48 @@ async function assignStaff(db: Db, eventId: string, staffIds: string[], now: num
     .execute();
 }
 
-/** `basedOn` is the `updatedAt` that the editor started from. Repeating a save changes nothing. */
-export function saveEvent(
-  context: ServerContext,
-  orgId: string,
+/**
+ * Runs in a transaction that holds the organisation. `basedOn` is the `updatedAt` that the editor started from.
+ * Repeating a save changes nothing.
+ */
+export async function storeEvent(
+  { db, orgId, now }: { db: Db; orgId: string; now: number },
   id: string,
   wanted: EventSettings,
   basedOn?: number,
-): Promise<TradeEvent> {
-  return changeOrganisation(context, orgId, async (db) => {
-    const event = await checkReferences(db, orgId, wanted);
-    const [before] = await loadEvents(db, orgId, [id]);
-    if (before) {
-      if (isDeepStrictEqual({ ...before, ...event }, before)) return before;
-      requireStateChange(before.state, event.state);
-      if (basedOn !== undefined && basedOn !== before.updatedAt) {
-        throw new Refusal(409, 'changed', 'Someone else changed this event while you were editing it.');
-      }
-      await protectAnswers(db, before, event.qualifiers);
+): Promise<{ before?: TradeEvent; event: TradeEvent }> {
+  const checked = await checkReferences(db, orgId, wanted);
+  const [before] = await loadEvents(db, orgId, [id]);
+  const { questionsRevision, retiredQualifiers, ...questions } = changeQuestions(before, checked.qualifiers);
+  const { state, staffIds, ...settings } = { ...checked, ...questions };
+  if (before) {
+    if (isDeepStrictEqual({ ...before, ...settings, state, staffIds }, before)) return { before, event: before };
+    requireStateChange(before.state, state);
+    if (basedOn !== undefined && basedOn !== before.updatedAt) {
+      throw new Refusal(409, 'changed', 'Someone else changed this event while you were editing it.');
     }
-    const { state, staffIds, ...settings } = event;
-    const questionsChanged = !isDeepStrictEqual(before?.qualifiers, event.qualifiers);
-    const retired = [
-      ...(before?.retiredQualifiers ?? []),
-      ...(before?.state === 'draft' ? [] : (before?.qualifiers ?? [])),
-    ].filter((old) => !event.qualifiers.some((kept) => kept.id === old.id));
-    const changes = {
-      state,
-      settings: JSON.stringify(settings),
-      questionsRevision: (before?.questionsRevision ?? 0) + Number(questionsChanged),
-      retiredQualifiers: JSON.stringify(retired),
-      updatedAt: nextUpdatedAt(before, context.now()),
-    };
-    const stored = await db
-      .insertInto('events')
-      .values({ id, orgId, attendeeListVersion: 0, attendeeCount: 0, ...changes })
-      .onConflict((conflict) => conflict.column('id').doUpdateSet(changes).where('events.orgId', '=', orgId))
-      .returning('id')
-      .executeTakeFirst();
-    if (!stored) throw notFound('event');
-    if (questionsChanged) {
-      await db
-        .insertInto('questionSets')
-        .values({
-          eventId: id,
-          revision: changes.questionsRevision,
-          qualifiers: JSON.stringify(event.qualifiers),
-        })
-        .execute();
-    }
-    await assignStaff(db, id, staffIds, context.now());
-    const [saved] = await loadEvents(db, orgId, [id]);
-    return saved as TradeEvent;
-  });
+  }
+  const changes = {
+    state,
+    settings: JSON.stringify(settings),
+    questionsRevision,
+    retiredQualifiers: JSON.stringify(retiredQualifiers),
+    updatedAt: nextUpdatedAt(before, now),
+  };
+  const stored = await db
+    .insertInto('events')
+    .values({ id, orgId, attendeeListVersion: 0, attendeeCount: 0, ...changes })
+    .onConflict((conflict) => conflict.column('id').doUpdateSet(changes).where('events.orgId', '=', orgId))
+    .returning('id')
+    .executeTakeFirst();
+  if (!stored) throw notFound('event');
+  await assignStaff(db, id, staffIds, now);
+  const [event] = await loadEvents(db, orgId, [id]);
+  return { before, event: event as TradeEvent };
+}
+
+/** For an event whose leads need no change, such as a new one. */
+export async function saveEvent(context: ServerContext, orgId: string, id: string, wanted: EventSettings) {
+  const store = (db: Db) => storeEvent({ db, orgId, now: context.now() }, id, wanted);
+  return (await changeOrganisation(context, orgId, store)).event;
 }

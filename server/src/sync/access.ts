@@ -1,13 +1,10 @@
-import {
-  canDeleteLead,
-  ITEM_STATUS,
-  type EventSettings,
-  type Lead,
-  type Qualifier,
-  type Rejection,
-} from '@lead-capture/core';
+import { ITEM_STATUS, type Lead, type Rejection } from '@lead-capture/core';
+import type { Rights } from '../auth/formerRoles';
 import type { Caller } from '../auth/sessions';
 import type { Db } from '../database/schema';
+
+/** How long a device may go on without hearing that its user has lost a role or an event. */
+export const UNAWARE_FOR = 14 * 24 * 3_600_000;
 
 /** Turns down one item of a push; the others go on. */
 export class ItemRefusal extends Error {
@@ -22,55 +19,51 @@ export class ItemRefusal extends Error {
 export const forbiddenItem = (reason: string) => new ItemRefusal(ITEM_STATUS.forbidden, reason);
 export const invalidItem = (reason: string) => new ItemRefusal(ITEM_STATUS.invalid, reason);
 
-/** An event that the caller has, or once had. */
-export interface EventAccess {
-  qualifiers: Qualifier[];
-  questionsRevision: number;
-  /** When the caller lost it. From then on they can hand over what they did, but read nothing. */
-  endedAt: number | null;
+/** What the caller may do in an event that they have, or once had. */
+export interface EventAccess extends Rights {
+  /** Until when they could work on it, as `Rights` gives times. */
+  workUntil: number;
   isReadable: boolean;
 }
 
 export async function loadAccess(
   db: Db,
   caller: Caller,
+  rights: Rights,
   eventIds: string[],
 ): Promise<Map<string, EventAccess>> {
   if (eventIds.length === 0) return new Map();
   const rows = await db
     .selectFrom('events')
     .leftJoin('eventStaff', (join) => join.onRef('eventId', '=', 'events.id').on('userId', '=', caller.id))
-    .select(['id', 'state', 'settings', 'questionsRevision', 'userId', 'unassignedAt'])
+    .select(['id', 'state', 'userId', 'unassignedAt'])
     .where('orgId', '=', caller.orgId)
     .where('id', 'in', eventIds)
     .execute();
-  const isAdmin = caller.role === 'admin';
-  const entries = rows
-    .filter((row) => isAdmin || row.userId !== null)
-    .map(({ id, state, settings, questionsRevision, unassignedAt }) => {
-      const endedAt = (isAdmin ? null : unassignedAt) ?? caller.removedAt;
-      const { qualifiers } = JSON.parse(settings) as EventSettings;
-      const isReadable = endedAt === null && (isAdmin || state !== 'draft');
-      return [id, { qualifiers, questionsRevision, endedAt, isReadable }] as const;
-    });
-  return new Map(entries);
+  const entries = rows.map(({ id, state, userId, unassignedAt }) => {
+    const assignedUntil = userId === null ? -Infinity : (unassignedAt ?? Infinity);
+    const workUntil = Math.max(rights.adminUntil, Math.min(assignedUntil, rights.captureUntil));
+    const isVisible = caller.role === 'admin' || (assignedUntil === Infinity && state !== 'draft');
+    return [id, { ...rights, workUntil, isReadable: isVisible && caller.removedAt === null }] as const;
+  });
+  return new Map(entries.filter(([, access]) => access.workUntil > -Infinity));
 }
 
-const REMOVED = 'You were removed from this organisation before you saved this.';
+const NOT_A_CAPTURER = 'Viewers cannot change leads.';
 
-export function checkMayAdd(caller: Caller, lead: Lead): void {
+export function checkMayAdd(caller: Caller, access: EventAccess, lead: Lead): void {
   if (lead.capturedBy !== caller.id) throw forbiddenItem('Only the person who captured a lead can add it.');
-  if (caller.removedAt !== null && lead.capturedAt > caller.removedAt) throw forbiddenItem(REMOVED);
+  if (lead.capturedAt > access.captureUntil + UNAWARE_FOR) throw forbiddenItem(NOT_A_CAPTURER);
 }
 
-export function checkMayChange(caller: Caller, { endedAt }: EventAccess, stored: Lead, incoming: Lead): void {
-  if (caller.removedAt !== null && incoming.updatedAt > caller.removedAt) throw forbiddenItem(REMOVED);
-  if (incoming.deleted && !canDeleteLead(caller, stored)) {
+export function checkMayChange(caller: Caller, access: EventAccess, stored: Lead, incoming: Lead): void {
+  const isPast = (until: number) => incoming.updatedAt > until + UNAWARE_FOR;
+  if (isPast(access.captureUntil)) throw forbiddenItem(NOT_A_CAPTURER);
+  if (stored.capturedBy === caller.id) return;
+  // A deletion saves nothing, so it needs the right at the time.
+  if (incoming.deleted && incoming.updatedAt > access.adminUntil) {
     throw forbiddenItem('Staff can delete only the leads that they captured.');
   }
-  if (stored.capturedBy === caller.id || caller.role === 'admin') return;
-  if (stored.draft) throw forbiddenItem('Only its author or an admin can change a draft.');
-  if (endedAt !== null && incoming.updatedAt > endedAt) {
-    throw forbiddenItem('You are no longer assigned to this event.');
-  }
+  if (stored.draft && isPast(access.adminUntil)) throw forbiddenItem('Only its author or an admin can change a draft.');
+  if (isPast(access.workUntil)) throw forbiddenItem('You are no longer assigned to this event.');
 }

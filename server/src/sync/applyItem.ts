@@ -1,99 +1,101 @@
 import { isDeepStrictEqual } from 'node:util';
 import {
+  addToTimeline,
+  hasDetails,
   isCountedLead,
-  leadSchema,
+  lineageSchema,
   validateLead,
   withoutDetails,
   type Lead,
-  type Qualifier,
 } from '@lead-capture/core';
-import type { Caller } from '../auth/sessions';
-import { checkMayAdd, checkMayChange, forbiddenItem, invalidItem, type EventAccess } from './access';
+import { checkMayAdd, checkMayChange, forbiddenItem, invalidItem } from './access';
+import type { Arrival } from './arrival';
+import { applyDeletion, keptFromDiscard } from './deletion';
 import { joinEdits, unseenEdits } from './joinEdits';
-import { asNew, withLostFollowUp } from './receive';
-import { applyDeletion, applyMerge, passOn, requestedMerge } from './retire';
+import { applyMerge, passOn, requestedMerge, uniteSurvivors } from './merge';
+import { asNew, withLostFollowUp, withOwnHistory } from './receive';
+import { afterRemoval } from './removedUser';
 import type { WorkingSet } from './workingSet';
 
-export interface Arrival {
-  caller: Caller;
-  incoming: Lead;
-  event: EventAccess;
-  /** The questions that its form showed. */
-  asked: Qualifier[];
-  /** A copy of what the server had before a restore. Whoever holds it may return it. */
-  isReturned: boolean;
-  now: number;
-}
+const MAX_HISTORY = 2000;
 
 function refuseProblems(problems: string[]): void {
   if (problems.length > 0) throw invalidItem([...new Set(problems)].join(' '));
 }
 
-async function addLead(leads: WorkingSet, { caller, incoming, asked, isReturned, now }: Arrival) {
-  if (!isReturned) checkMayAdd(caller, incoming);
-  const lead = isReturned ? withLostFollowUp(asNew(incoming), incoming) : asNew(incoming);
-  // Kept even so: the lead itself may still be on its way.
-  if (incoming.deleted) {
-    leads.put(withoutDetails(lead));
-    return true;
+function checkRoom({ lineage, timeline }: Lead): void {
+  if (timeline.length > MAX_HISTORY || (lineage && !lineageSchema.safeParse(lineage).success)) {
+    throw invalidItem('This lead cannot take any more changes.');
   }
+}
+
+/** Finishing a draft is no edit, so a lead is also added over its `discarded` draft. */
+async function addLead(leads: WorkingSet, arrival: Arrival, discarded?: Lead): Promise<boolean> {
+  const { caller, access, incoming, asked, isReturned } = arrival;
+  if (!isReturned && discarded) checkMayChange(caller, access, discarded, incoming);
+  else if (!isReturned) checkMayAdd(caller, access, incoming);
+  const added = isReturned ? withLostFollowUp(asNew(incoming), incoming) : asNew(incoming);
+  const lead = discarded
+    ? { ...added, capturedBy: discarded.capturedBy, timeline: addToTimeline(added.timeline, keptFromDiscard(discarded)) }
+    : added;
+  checkRoom(lead);
   const merge = requestedMerge(undefined, incoming);
-  if (merge) return applyMerge(leads, lead, incoming, merge, now);
-  if (!lead.draft && !isReturned) refuseProblems(Object.values(validateLead(lead, asked)));
-  leads.put(lead);
+  if (merge && !incoming.deleted) return applyMerge(leads, arrival, lead, merge);
+  if (isCountedLead(lead) && !isReturned) refuseProblems(Object.values(validateLead(lead, asked)));
+  // A deletion is kept even so: the lead itself may still be on its way.
+  leads.put(incoming.deleted ? withoutDetails(lead) : lead);
   return true;
 }
 
 /** Only a fault that this change brings is held against it, not one that two sound edits make together. */
 function checkEdit({ incoming, asked }: Arrival, stored: Lead, joined: Lead): void {
-  if (!leadSchema.safeParse(joined).success) throw invalidItem('This lead cannot take any more changes.');
-  if (!isCountedLead(joined)) return;
+  checkRoom(joined);
+  if (!isCountedLead(joined) || incoming.mergedInto) return;
   const inherited = stored.draft ? {} : validateLead(stored, asked);
   const remaining = validateLead(joined, asked);
   const own = Object.entries(validateLead(incoming, asked));
-  refuseProblems(
-    own.filter(([key]) => key in remaining && !(key in inherited)).map(([, message]) => message),
-  );
+  refuseProblems(own.filter(([key]) => key in remaining && !(key in inherited)).map(([, message]) => message));
 }
 
-async function changeLead(leads: WorkingSet, arrival: Arrival, stored: Lead) {
-  const { caller, incoming, event, isReturned, now } = arrival;
-  const checkAllowed = () => isReturned || checkMayChange(caller, event, stored, incoming);
-  if (incoming.deleted) {
-    checkAllowed();
-    await applyDeletion(leads, stored, incoming, now);
-    return true;
-  }
-  if (stored.deleted) return false;
-
-  const { lead, lost } = joinEdits(stored, incoming, now);
-  const joined = isReturned ? withLostFollowUp(lead, incoming) : lead;
+async function changeLead(leads: WorkingSet, arrival: Arrival, stored: Lead): Promise<boolean> {
+  const { caller, access, incoming, isReturned } = arrival;
   const merge = requestedMerge(stored, incoming);
+  const { lead, lost } = joinEdits(stored, arrival);
+  // A merge finishes a draft, but only once: a capture that was left incomplete has become a draft since.
+  const draft = stored.draft && (incoming.draft || (incoming.mergedInto !== null && !merge));
+  const joined = { ...(isReturned ? withLostFollowUp(lead, incoming) : lead), draft };
   if (!merge && isDeepStrictEqual(joined, stored)) return true;
-  checkAllowed();
   const edits = unseenEdits(joined, stored);
-  if (!isReturned && edits.some(([, stamp]) => stamp.userId !== caller.id)) {
-    throw forbiddenItem('This change was made by someone else.');
+  if (!isReturned) {
+    checkMayChange(caller, access, stored, incoming);
+    const isForged = edits.some(([, stamp]) => stamp.userId !== caller.id);
+    if (isForged) throw forbiddenItem('This change was made by someone else.');
   }
   checkEdit(arrival, stored, joined);
-  if (merge) return (await applyMerge(leads, joined, incoming, merge, now)) && !lost;
+
   if (!stored.mergedInto) {
+    if (merge) return (await applyMerge(leads, arrival, joined, merge)) && !lost;
     leads.put({ ...joined, updatedAt: Math.max(stored.updatedAt, incoming.updatedAt) });
     return !lost;
   }
-
-  leads.put(joined);
-  const history = joined.timeline.filter((entry) => !stored.timeline.includes(entry));
-  await passOn(leads, stored.mergedInto, { before: stored, after: joined, edits, history }, now);
+  if (merge) await uniteSurvivors(leads, arrival, stored, merge);
+  leads.put(hasDetails(stored) ? joined : withoutDetails(joined));
+  await passOn(leads, arrival, { before: stored, after: joined, edits });
   return !lost && !(await leads.survivorOf(stored.id))?.deleted;
 }
 
 /** Works one device's copy of a lead in. False if some of it lost; throws an `ItemRefusal` before changing anything. */
-export function applyItem(leads: WorkingSet, arrival: Arrival): Promise<boolean> {
-  const { id, eventId } = arrival.incoming;
+export async function applyItem(leads: WorkingSet, sent: Arrival): Promise<boolean> {
+  const { id, eventId } = sent.incoming;
   const stored = leads.get(id);
   if (leads.isForeign(id) || (stored && stored.eventId !== eventId)) {
     throw invalidItem('Another lead already has this id.');
   }
-  return stored ? changeLead(leads, arrival, stored) : addLead(leads, arrival);
+  const incoming = afterRemoval(withOwnHistory(sent, stored), stored, sent.caller);
+  if (!incoming) return false;
+  const arrival = { ...sent, incoming };
+  if (!stored) return addLead(leads, arrival);
+  if (incoming.deleted) return applyDeletion(leads, arrival, stored);
+  if (!stored.deleted) return changeLead(leads, arrival, stored);
+  return stored.draft && !sent.incoming.draft && addLead(leads, arrival, stored);
 }

@@ -3,14 +3,15 @@ import {
   fieldText,
   hasSeen,
   isSameField,
-  LEAD_LIMITS,
   MERGE_STAMP,
   withField,
+  withSameMerges,
   withSeen,
   withStamps,
   type Lead,
   type Stamp,
 } from '@lead-capture/core';
+import type { Arrival } from './arrival';
 
 /** The field changes in `copy` that `other` has not taken into account. */
 export function unseenEdits(copy: Lead, other: Lead): [field: string, stamp: Stamp][] {
@@ -26,20 +27,21 @@ function taking(lead: Lead, source: Lead, field: string, stamp: Stamp): Lead {
 }
 
 function recordingLoss(lead: Lead, loser: Lead, field: string, userId: string, now: number): Lead {
-  const detail = field === 'cardImageId' ? '' : fieldText(loser, field);
-  const entry = { type: 'overwritten', at: now, field, detail, userId } as const;
+  const entry = { type: 'overwritten', at: now, field, detail: fieldText(loser, field), userId } as const;
   return { ...lead, timeline: addToTimeline(lead.timeline, [entry]) };
 }
 
-export interface Joined {
+interface Joined {
   lead: Lead;
   /** Whether one of the incoming edits lost to a later one. */
   lost: boolean;
 }
 
 /** An edit made on the current value applies. Of two made apart the later wins, and the other goes to the history. */
-export function joinEdits(stored: Lead, incoming: Lead, now: number): Joined {
-  let lead = stored;
+export function joinEdits(held: Lead, { incoming: sent, questions, now }: Arrival): Joined {
+  const [stored, incoming] = withSameMerges(held, sent, questions);
+  const history = incoming.timeline.filter((entry) => !entry.merged);
+  let lead = { ...stored, timeline: addToTimeline(stored.timeline, history) };
   let lost = false;
   for (const [field, stamp] of unseenEdits(incoming, stored)) {
     const rival = stored.lineage?.stamps[field];
@@ -57,18 +59,16 @@ export function joinEdits(stored: Lead, incoming: Lead, now: number): Joined {
     lost,
     lead: {
       ...lead,
-      draft: stored.draft && incoming.draft,
+      requiredIds: stored.draft ? (incoming.requiredIds ?? stored.requiredIds) : stored.requiredIds,
       distinctFrom: [...new Set([...stored.distinctFrom, ...incoming.distinctFrom])],
       lineage: incoming.lineage ? withSeen(lead.lineage, incoming.lineage.seen) : lead.lineage,
     },
   };
 }
 
-/** A merge joins both leads' notes, so an edit to one's replaces only that part. */
-function notesAfterEdit(joined: string, before: string, after: string): string | undefined {
-  if (!joined.includes(before)) return undefined;
-  const notes = (before ? joined.replace(before, () => after) : `${joined}\n\n${after}`).trim();
-  return notes.length <= LEAD_LIMITS.notes ? notes : undefined;
+/** A change to a survivor goes under a writer of its own: its author's device may have earlier ones still to send. */
+export function serverStamp(survivor: Lead, mergedId: string, original: Stamp, now: number): Stamp {
+  return { ...original, writer: mergedId, count: Math.max(now, (survivor.lineage?.seen[mergedId] ?? 0) + 1) };
 }
 
 /** Takes an edit that changed a merged-away lead from `before` to `after` over to its survivor. */
@@ -79,15 +79,10 @@ export function followMerge(
   now: number,
 ): Lead {
   if (isSameField(before, after, field) || isSameField(survivor, after, field)) return survivor;
-  // Under a writer of its own: the editor's device may have earlier changes to the survivor still to send.
-  const count = Math.max(now, (survivor.lineage?.seen[after.id] ?? 0) + 1);
-  const stamp = { ...original, writer: after.id, count };
-
+  const stamp = serverStamp(survivor, after.id, original, now);
   if (!fieldText(survivor, field) || isSameField(survivor, before, field)) {
     return taking(survivor, after, field, stamp);
   }
-  const notes = field === 'notes' ? notesAfterEdit(survivor.notes, before.notes, after.notes) : undefined;
-  if (notes !== undefined) return taking(survivor, { ...after, notes }, field, stamp);
   // Clearing a value that the survivor does not have leaves nothing to do.
   if (!fieldText(after, field)) return survivor;
 

@@ -1,12 +1,16 @@
 /// <reference lib="es2024.string" />
 import {
   addToTimeline,
+  isSavedWork,
   LEAD_LIMITS,
+  mergeEntriesOf,
   tidyLead,
   UNSYNCED_LEAD_STATE,
   type Lead,
   type Lineage,
+  type TimelineEntry,
 } from '@lead-capture/core';
+import type { Arrival } from './arrival';
 
 const inThePast = (time: number, now: number) => Math.min(Math.max(time, 0), now);
 
@@ -40,11 +44,27 @@ export function received(sent: Lead, now: number): Lead {
   };
 }
 
+/** The copy with only those timeline entries that its sender may write, and the merges that its values rest on. */
+export function withOwnHistory({ incoming, caller, isReturned, now }: Arrival, stored: Lead | undefined): Lead {
+  if (isReturned || incoming.timeline.length === 0) return incoming;
+  const known = stored?.timeline ?? [];
+  const mergedIds = mergeEntriesOf({ timeline: known }).map(({ merged }) => merged.id);
+  function isAccepted({ type, field, detail, userId, merged }: TimelineEntry) {
+    if (merged) return userId === caller.id || mergedIds.includes(merged.id);
+    const isKnown = known.some((entry) => entry.type === type && entry.field === field && entry.detail === detail);
+    return !isKnown && (type === 'overwritten' || (type === 'gaveWay' && userId === caller.id));
+  }
+  const timeline = incoming.timeline.filter(isAccepted).map((entry) => ({ ...entry, at: inThePast(entry.at, now) }));
+  return { ...incoming, timeline };
+}
+
 /** A lead that the server has not had before, without what only the server may set. */
 export const asNew = (lead: Lead): Lead => ({
   ...lead,
   ...UNSYNCED_LEAD_STATE,
   lineage: lead.lineage,
+  requiredIds: lead.requiredIds,
+  timeline: addToTimeline([], lead.timeline.filter(isSavedWork)),
   mergedInto: null,
 });
 

@@ -7,12 +7,11 @@ import {
   type TradeEvent,
 } from '@lead-capture/core';
 import { keepPreviousData } from '@tanstack/react-query';
-import { readEvent, readLead } from '@/services/database';
+import { readEvent, readKeptEdits, readLead, readUnsavedEdit } from '@/services/database';
 import { suggestCompanies } from '@/services/leads/companies';
 import { findDuplicate } from '@/services/leads/duplicates';
 import { findEarlierVisits } from '@/services/leads/earlierVisits';
 import { countLeads, listDrafts } from '@/services/leads/leadCounts';
-import { readUnsavedEdit } from '@/services/leads/unsavedEdits';
 import { useLocalQuery } from './useLocalStore';
 import { useProfile } from './useSession';
 
@@ -44,6 +43,12 @@ export const useLeadDetail = (leadId: string) =>
       duplicate: lead.draft ? null : await findDuplicate(store, event.id, lead),
       hasUnsavedEdit: (await readUnsavedEdit(store, lead)) !== null,
     };
+  });
+
+export const useKeptEdits = () =>
+  useLocalQuery(['leads', 'keptEdits'], async (store) => {
+    const edits = await readKeptEdits(store);
+    return Promise.all(edits.map(async (edit) => ({ ...edit, event: await readEvent(store, edit.eventId) })));
   });
 
 export const useCompanySuggestions = (eventId: string, typed: string) =>

@@ -16,6 +16,7 @@ import { reportRoutes } from './reports/routes';
 import { beat } from './restore/heartbeat';
 import { restoreRoutes } from './restore/routes';
 import { settingsRoutes } from './settings/routes';
+import { changeEventRoute } from './sync/eventRoute';
 import { syncRoutes } from './sync/routes';
 import { webRoutes } from './web/routes';
 
@@ -23,6 +24,7 @@ const FEATURES = [
   authRoutes,
   settingsRoutes,
   eventRoutes,
+  changeEventRoute,
   syncRoutes,
   attendeeRoutes,
   followUpRoutes,

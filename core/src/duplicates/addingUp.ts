@@ -12,7 +12,10 @@ export interface AddingField {
 
 export function addingFields(questions: Questions): AddingField[] {
   const answers = questions.filter(({ type }) => type === 'text' || type === 'multi');
-  return [{ field: 'notes', isText: true }, ...answers.map(({ id, type }) => ({ field: id, isText: type === 'text' }))];
+  return [
+    { field: 'notes', isText: true },
+    ...answers.map(({ id, type }) => ({ field: id, isText: type === 'text' })),
+  ];
 }
 
 export function listOf(content: LeadContent, field: string): string[] {
@@ -46,7 +49,11 @@ export interface ListChange {
 }
 
 /** Makes a change on a list that may hold more, or less, than its author saw. */
-export function applyChange(adding: AddingField, current: string[], { before, after, kept = [] }: ListChange): string[] {
+export function applyChange(
+  adding: AddingField,
+  current: string[],
+  { before, after, kept = [] }: ListChange,
+): string[] {
   const [had, has, holds] = [before, after, current].map((list) => new Set(itemsOf(adding, list))) as [
     Set<string>,
     Set<string>,

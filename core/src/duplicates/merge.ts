@@ -26,11 +26,21 @@ export function withoutRepeatedScan(capture: LeadContent, earlier: LeadContent):
 }
 
 /** The two leads side by side: every value that either of them has, differences first. */
-export function compareLeads(one: LeadContent, other: LeadContent, qualifiers: readonly Qualifier[]): ComparedValue[] {
+export function compareLeads(
+  one: LeadContent,
+  other: LeadContent,
+  qualifiers: readonly Qualifier[],
+): ComparedValue[] {
   const joining = addingFields(qualifiers).map(({ field }) => field);
   function compare(key: string, label: string, first: string, second: string): ComparedValue {
     const differing = joining.includes(key) ? 'joined' : 'choice';
-    return { key, label, first, second, outcome: first === second ? 'same' : first && second ? differing : 'filled' };
+    return {
+      key,
+      label,
+      first,
+      second,
+      outcome: first === second ? 'same' : first && second ? differing : 'filled',
+    };
   }
   const answer = (lead: LeadContent, id: string) => [...(lead.answers[id] ?? [])].sort().join(', ');
   const values = [

@@ -1,13 +1,13 @@
+import { differingFields, fieldText, MERGE_STAMP, withField } from '../lead/fields';
 import type { Lead, LeadContent } from '../lead/lead';
 import { withSeen, withStamps, type Stamp } from '../lead/lineage';
 import { addToTimeline, type TimelineEntry } from '../lead/timeline';
-import { differingFields, fieldText, MERGE_STAMP, withField } from '../sync/fields';
 import { addingFields, type Questions } from './addingUp';
 import { mergeContent, type MergeChoices } from './merge';
 import { absorb, handedOn } from './mergedParts';
 
 /** The differing fields that hold one value, of which a merge can keep only one. */
-export function differingSingleFields(a: LeadContent, b: LeadContent, questions: Questions): string[] {
+function differingSingleFields(a: LeadContent, b: LeadContent, questions: Questions): string[] {
   const adding = addingFields(questions).map(({ field }) => field);
   return differingFields(a, b).filter((field) => !adding.includes(field));
 }

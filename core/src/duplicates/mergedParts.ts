@@ -1,5 +1,5 @@
-import { fullName } from '../contact';
-import { LEAD_LIMITS, type Lead } from '../lead/lead';
+import { fullName, LEAD_LIMITS } from '../contact';
+import type { Lead } from '../lead/lead';
 import type { Stamp } from '../lead/lineage';
 import { addToTimeline, type MergedLead, type TimelineEntry } from '../lead/timeline';
 import { addingFields, applyChange, itemsOf, listOf, withList, type Questions } from './addingUp';
@@ -25,7 +25,11 @@ function withMerge(lead: Lead, entry: MergeEntry, questions: Questions): Lead {
   for (const adding of addingFields(questions)) {
     const { field, isText } = adding;
     const items = (list: string[] = []) => itemsOf(adding, list);
-    const [before, after, current] = [known?.merged.parts[field] ?? [], parts[field] ?? [], listOf(lead, field)];
+    const [before, after, current] = [
+      known?.merged.parts[field] ?? [],
+      parts[field] ?? [],
+      listOf(lead, field),
+    ];
     const [had, holds] = [new Set(items(before)), new Set(items(current))];
     const alreadyThere = items(after).filter((item) => holds.has(item) && !had.has(item));
     if (alreadyThere.length > 0) shared[field] = [...new Set([...(shared[field] ?? []), ...alreadyThere])];
@@ -42,7 +46,12 @@ function withMerge(lead: Lead, entry: MergeEntry, questions: Questions): Lead {
 }
 
 /** Adds what `other` has to add up, or what it has gained and lost since that was last done. */
-export function absorb(survivor: Lead, other: Lead, by: Pick<Stamp, 'userId' | 'at'>, questions: Questions): Lead {
+export function absorb(
+  survivor: Lead,
+  other: Lead,
+  by: Pick<Stamp, 'userId' | 'at'>,
+  questions: Questions,
+): Lead {
   const lists = addingFields(questions).map(({ field }) => [field, listOf(other, field)] as const);
   const parts = Object.fromEntries(lists.filter(([, list]) => list.length > 0));
   const known = entryFor(survivor, other.id);

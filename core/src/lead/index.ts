@@ -1,3 +1,4 @@
+export * from './fields';
 export * from './interactions';
 export * from './lead';
 export * from './lineage';

@@ -16,7 +16,7 @@ export const stampSchema = z.object({
   userId: idSchema,
   /** On the server's clock, as well as the device could tell. */
   at: timestampSchema,
-  /** Another value had arrived behind the open form, so this change was not made on it. */
+  /** In leads that 0.2.0 stored: the change was not made on the value that had arrived behind the open form. */
   unaware: z.literal(true).optional(),
 });
 export type Stamp = z.infer<typeof stampSchema>;

@@ -53,7 +53,9 @@ export function withCurrentNames(lead: Lead, event: EventQuestions): Lead {
     answers: rename(lead.answers),
     timeline: lead.timeline.map((entry) => {
       const { merged } = entry;
-      return merged ? { ...entry, merged: { ...merged, parts: rename(merged.parts), shared: rename(merged.shared) } } : entry;
+      return merged
+        ? { ...entry, merged: { ...merged, parts: rename(merged.parts), shared: rename(merged.shared) } }
+        : entry;
     }),
     questionsRevision: event.questionsRevision,
   };

@@ -103,7 +103,9 @@ export function addToTimeline(timeline: TimelineEntry[], entries: TimelineEntry[
 /** The photo that a lead shows, and those that its timeline keeps. */
 export function cardImageIdsOf(lead: { cardImageId: string | null; timeline: TimelineEntry[] }): string[] {
   const earlier = lead.timeline.map(({ field, detail }) => field === 'cardImageId' && detail);
-  return [...new Set([lead.cardImageId, ...earlier])].filter((id): id is string => Boolean(id));
+  return [...new Set([lead.cardImageId, ...earlier])].filter(
+    (id): id is string => Boolean(id) && idSchema.safeParse(id).success,
+  );
 }
 
 const isTold = isAmong(['overwritten', 'unmerged', 'notDiscarded']);

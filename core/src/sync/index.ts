@@ -1,4 +1,4 @@
-export * from './fields';
+export * from './edits';
 export * from './photos';
 export * from './protocol';
 export * from './pull';

@@ -1,5 +1,6 @@
-import type { Lead } from '@lead-capture/core';
+import { allQualifiers, type Lead } from '@lead-capture/core';
 import { View } from 'react-native';
+import { CardImage } from '@/components/card/CardImage';
 import { formatMoment } from '@/components/lead/leadText';
 import { Card } from '@/components/ui/Card';
 import { IconTile } from '@/components/ui/IconTile';
@@ -25,6 +26,7 @@ function TimelineRow({ item, last }: { item: TimelineItem; last: boolean }) {
             {item.detail}
           </Text>
         ) : null}
+        {item.imageId ? <CardImage imageId={item.imageId} /> : null}
         <Text variant="small" tone="secondary">
           {item.by ? `${time} · ${item.by}` : time}
         </Text>
@@ -37,7 +39,7 @@ function TimelineRow({ item, last }: { item: TimelineItem; last: boolean }) {
 export function LeadTimeline({ lead }: { lead: Lead }) {
   const { members } = useProfile();
   const { data: event } = useEvent(lead.eventId);
-  const qualifiers = event ? [...event.qualifiers, ...event.retiredQualifiers] : [];
+  const qualifiers = event ? allQualifiers(event) : [];
   const items = describeTimeline(lead, qualifiers, members);
   return (
     <Card>

@@ -1,5 +1,6 @@
 import {
-  CONTACT_LABELS,
+  fieldText,
+  mergeEntriesOf,
   type Lead,
   type LeadSource,
   type Profile,
@@ -7,6 +8,7 @@ import {
   type TimelineEntry,
   type TimelineType,
 } from '@lead-capture/core';
+import { fieldLabel, isReadable } from '@/components/lead/fieldLabel';
 import type { IconName } from '@/components/ui/Icon';
 import type { Tone } from '@/constants/theme';
 
@@ -18,6 +20,8 @@ export interface TimelineItem {
   detail?: string;
   /** A colleague's name. */
   by?: string;
+  /** A card photo that the lead no longer shows. */
+  imageId?: string;
 }
 
 type Look = Pick<TimelineItem, 'title' | 'icon' | 'tone'>;
@@ -39,7 +43,7 @@ const ENTRIES: Record<TimelineType, Look> = {
   crmPushed: { title: 'Pushed to the CRM', icon: 'cloud-done-outline', tone: 'success' },
   crmFailed: { title: 'CRM push failed', icon: 'cloud-offline-outline', tone: 'danger' },
   overwritten: { title: 'A later edit replaced a value', icon: 'swap-horizontal-outline', tone: 'warning' },
-  gaveWay: { title: 'Another value was kept', icon: 'swap-horizontal-outline', tone: 'neutral' },
+  gaveWay: { title: 'Set aside in a merge', icon: 'swap-horizontal-outline', tone: 'neutral' },
   leftForAdmin: {
     title: 'Saved by a removed user, and left for an admin',
     icon: 'person-remove-outline',
@@ -55,32 +59,36 @@ const ENTRIES: Record<TimelineType, Look> = {
   merged: { title: 'Merged with a duplicate', icon: 'git-merge-outline', tone: 'neutral' },
 };
 
-const FIELD_LABELS: Partial<Record<string, string>> = {
-  ...CONTACT_LABELS,
-  notes: 'Notes',
-  rawScan: 'Scanned code',
-  badgeId: 'Badge ID',
-};
-
-function describeLostValue({ field = '', detail }: TimelineEntry, qualifiers: readonly Qualifier[]): string {
-  if (field === 'cardImageId') return 'The card photo was replaced.';
-  const label = FIELD_LABELS[field] ?? qualifiers.find(({ id }) => id === field)?.label ?? 'Value';
-  return `${label}: was ${detail ? `“${detail}”` : 'blank'}`;
+function describeValue({ type, field, detail }: TimelineEntry, qualifiers: readonly Qualifier[]) {
+  if (field === undefined) return { detail };
+  const label = fieldLabel(field, qualifiers);
+  if (!isReadable(field)) return { detail: label, imageId: field === 'cardImageId' ? detail : undefined };
+  return { detail: `${label}: ${type === 'overwritten' ? 'was ' : ''}${detail ? `“${detail}”` : 'blank'}` };
 }
 
-/** Newest first, ending with the capture itself. */
+/** Newest first. Each capture that was merged into the lead is a visit of its own. */
 export function describeTimeline(
   lead: Lead,
   qualifiers: readonly Qualifier[],
   members: Profile['members'],
 ): TimelineItem[] {
   const nameOf = (userId?: string) => members.find(({ id }) => id === userId)?.displayName;
-  const capture = { ...CAPTURES[lead.source], at: lead.capturedAt, by: nameOf(lead.capturedBy) };
-  const entries = lead.timeline.map((entry) => ({
-    ...ENTRIES[entry.type],
-    at: entry.at,
-    by: nameOf(entry.userId),
-    detail: entry.type === 'overwritten' ? describeLostValue(entry, qualifiers) : entry.detail,
-  }));
-  return [capture, ...entries].reverse();
+  const [first, ...again] = [lead, ...mergeEntriesOf(lead).map(({ merged }) => merged)]
+    .sort((a, b) => a.capturedAt - b.capturedAt)
+    .map(({ source, capturedAt, capturedBy }) => ({
+      ...CAPTURES[source],
+      at: capturedAt,
+      by: nameOf(capturedBy),
+    }));
+  const visits = again.map((visit) => ({ ...visit, title: `Met again: ${visit.title.toLowerCase()}` }));
+  const entries = lead.timeline
+    // Of two who merged the same pair, the other may have chosen this value after all.
+    .filter(({ type, field = '', detail }) => type !== 'gaveWay' || detail !== fieldText(lead, field))
+    .map((entry) => ({
+      ...ENTRIES[entry.type],
+      at: entry.at,
+      by: nameOf(entry.userId),
+      ...describeValue(entry, qualifiers),
+    }));
+  return [first as TimelineItem, ...[...visits, ...entries].sort((a, b) => a.at - b.at)].reverse();
 }

@@ -48,15 +48,12 @@ export async function removeCardImages(db: SqlWriter, ids: (string | null)[]): P
   );
 }
 
-/** Removes photos and typing whose lead is gone. An unsent photo stays: a merge may have moved it to another lead. */
+/** Removes photos that no lead shows. An unsent one stays: a merge may have moved it, or left it in a timeline. */
 export async function removeOrphans(db: SqlWriter): Promise<void> {
   // The inner query reads only indexes, never the photos.
   await db.run(
     `DELETE FROM cardImages WHERE attached = 1 AND id IN (
        SELECT id FROM cardImages WHERE ${IS_UNUSED}
        EXCEPT ${WAITING_PHOTO_IDS})`,
-  );
-  await db.run(
-    `DELETE FROM leadEdits WHERE NOT EXISTS (SELECT 1 FROM leads WHERE id = leadId AND counted + draft > 0)`,
   );
 }

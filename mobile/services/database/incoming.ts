@@ -1,9 +1,17 @@
-import { decodeLead, parseJson, type Lead, type SentLead } from '@lead-capture/core';
+import { decodeLead, isRetiredLead, parseJson, type Lead, type SentLead } from '@lead-capture/core';
 import { removeOrphans } from './cardImages';
+import { keepBeatenEdits } from './leadEdits';
+import { findLead } from './leadRows';
 import { putLeads } from './putLeads';
-import { dequeue, IS_WAITING } from './queue';
+import { dequeue, IS_WAITING, isHeldByForm } from './queue';
 import { JSON_LIST, type SqlWriter } from './sql';
 import { setAside } from './unreadableLeads';
+
+/** Discarding a draft is no deletion of the lead that this device has made of it, or is making. */
+async function beatsUnsent(db: SqlWriter, deleted: Lead): Promise<boolean> {
+  const held = deleted.draft && (await findLead(db, deleted.id));
+  return !held || (held.draft && !(await isHeldByForm(db, held.id)));
+}
 
 /**
  * A lead with unsent changes keeps them: the server joins the two, and its acknowledgement brings
@@ -12,20 +20,20 @@ import { setAside } from './unreadableLeads';
 async function storeServerCopies(db: SqlWriter, userId: string, leads: Lead[]): Promise<void> {
   if (leads.length === 0) return;
   const ids = JSON.stringify(leads.map((lead) => lead.id));
-  const deletedIds = leads.filter((lead) => lead.deleted).map((lead) => lead.id);
+  const deletedIds = [];
+  for (const lead of leads) if (lead.deleted && (await beatsUnsent(db, lead))) deletedIds.push(lead.id);
   await dequeue(db, 'lead', deletedIds);
   const unsent = await db.all<{ id: string }>(
     `SELECT id FROM leads WHERE id IN ${JSON_LIST} AND ${IS_WAITING}`,
     [ids],
   );
   const unsentIds = new Set(unsent.map((row) => row.id));
-  await putLeads(
-    db,
-    userId,
-    leads.filter((lead) => !unsentIds.has(lead.id)),
-  );
+  const settled = leads.filter((lead) => !unsentIds.has(lead.id));
+  const deletions = settled.filter((lead) => lead.deleted);
+  await keepBeatenEdits(db, userId, deletions);
+  await putLeads(db, userId, settled);
   await db.run(`DELETE FROM unreadableLeads WHERE id IN ${JSON_LIST}`, [ids]);
-  if (deletedIds.length > 0) await removeOrphans(db);
+  if (settled.some(isRetiredLead)) await removeOrphans(db);
 }
 
 /** Stores what the server sent. A lead that cannot be read is set aside, and holds up no other. */

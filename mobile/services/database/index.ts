@@ -3,6 +3,7 @@ export { downloadEvents, readLeadDownloads } from './downloads';
 export type { LeadDownload } from './downloads';
 export { forgetEvent, keepEvent, readEvent, readEvents } from './events';
 export { discardChange, keepOnlyUnsent } from './forget';
+export { discardEdits, keepUnsavedEdit, readKeptEdits, readUnsavedEdit } from './leadEdits';
 export { LEAD_COLUMNS, readLead, toLocalLead } from './leadRows';
 export type { LeadRow, LocalLead, SyncState } from './leadRows';
 export {

@@ -3,6 +3,7 @@ import {
   foldText,
   isCountedLead,
   isRetiredLead,
+  noticesFor,
   withoutDetails,
   type Lead,
 } from '@lead-capture/core';
@@ -14,7 +15,7 @@ export function toColumns(lead: Lead, userId: string) {
   // A retired lead matches no search and no duplicate check.
   const shown = isRetiredLead(lead) ? withoutDetails(lead) : lead;
   const keys = duplicateKeys(shown);
-  const losses = shown.timeline.filter((entry) => entry.type === 'overwritten' && entry.userId === userId);
+  const losses = noticesFor(shown.timeline, userId);
   return {
     id: lead.id,
     eventId: lead.eventId,
@@ -30,8 +31,8 @@ export function toColumns(lead: Lead, userId: string) {
     emailKey: keys.email,
     nameKey: keys.name,
     companyKey: foldText(shown.company) || null,
-    badgeId: shown.badgeId || null,
-    rawScan: shown.rawScan || null,
+    badgeId: keys.badge,
+    rawScan: keys.scan,
     cardImageId: lead.cardImageId,
     distinctFrom: JSON.stringify(shown.distinctFrom),
     conflicts: losses.length,

@@ -1,23 +1,28 @@
 import {
-  differingFields,
+  allQualifiers,
+  cardImageIdsOf,
+  editLead,
   EMPTY_LEAD_CONTENT,
-  isSameField,
   leadContentSchema,
-  MERGE_STAMP,
+  mergeEntriesOf,
+  mergePair,
+  questionsFor,
   scoreLead,
   UNSYNCED_LEAD_STATE,
-  withField,
+  withCurrentNames,
   withoutDetails,
   withSeen,
-  withStamps,
   type EventQuestions,
   type Lead,
   type LeadContent,
   type LeadSource,
+  type MergeChoices,
   type Stamp,
   type TradeEvent,
 } from '@lead-capture/core';
 import { attachCardImage, removeCardImages, removeOrphans } from './cardImages';
+import { readEvent } from './events';
+import { dropEdits, withRenamedOptions } from './leadEdits';
 import { findLead, readLead, type LocalLead } from './leadRows';
 import type { LocalStore } from './localStore';
 import { readMeta } from './meta';
@@ -91,17 +96,21 @@ async function requireLead(db: SqlReader, id: string): Promise<Lead> {
   return lead.mergedInto ? requireLead(db, lead.mergedInto) : lead;
 }
 
-function edited(lead: Lead, content: LeadContent, base: LeadContent, stamp: Stamp): Lead {
-  const fields = differingFields(base, content).filter((field) => !isSameField(lead, content, field));
-  const stamps = fields.map(
-    (field) =>
-      [field, isSameField(lead, base, field) ? stamp : { ...stamp, unaware: true as const }] as const,
-  );
+/** The questions may have changed behind an open form. */
+async function latestQuestions(db: SqlReader, shown: Questions): Promise<Questions> {
+  const stored = await readEvent(db, shown.id);
+  return stored && stored.questionsRevision > shown.questionsRevision ? stored : shown;
+}
+
+const requiredOf = (lead: Lead | null, shown: Questions) =>
+  questionsFor(lead, shown).flatMap(({ id, required }) => (required ? id : []));
+
+function withConsent({ content, terms }: LeadSave, before: Lead | null, { at, userId }: Stamp): LeadContent {
+  if (!content.consentEmail || content.consent) return content;
+  if (before?.consentEmail || !terms) return { ...content, consent: before?.consent ?? null };
   return {
-    ...fields.reduce((result, field) => withField(result, content, field), lead),
-    draft: lead.draft && content.draft,
-    distinctFrom: [...new Set([...lead.distinctFrom, ...content.distinctFrom])],
-    lineage: withStamps(lead.lineage, Object.fromEntries(stamps)),
+    ...content,
+    consent: { wording: terms.consentWording, privacyUrl: terms.privacyUrl ?? '', at, userId },
   };
 }
 
@@ -112,85 +121,102 @@ const onlyContent = (content: LeadContent): LeadContent => ({
   ...Object.fromEntries(CONTENT_KEYS.map((key) => [key, content[key]])),
 });
 
-/** Saves a new or changed lead or draft with its queue item, durably. A merged lead's edit goes to its survivor. */
-export function saveLead(store: LocalStore, save: LeadSave): Promise<LocalLead> {
-  const { id, event, source, content } = save;
-  const hold = Boolean(save.hold) && content.draft;
-  return act(
-    store,
-    async ({ db, stamp, put }) => {
-      const existing = await findLead(db, id);
-      if (!existing || (await neverLeftDevice(db, id))) {
-        const lead: Lead = {
-          ...onlyContent(content),
-          ...UNSYNCED_LEAD_STATE,
-          id,
-          eventId: event.id,
-          capturedBy: store.userId,
-          source,
-          capturedAt: existing?.capturedAt ?? stamp.at,
-          updatedAt: stamp.at,
-          score: 0,
-          deleted: false,
-          mergedInto: null,
-        };
-        await put(lead, event, hold ? 'new' : 'waiting');
-      } else {
-        const current = await requireLead(db, id);
-        const lead = edited(current, content, save.base ?? current, stamp);
-        await put(lead, event, hold && lead.draft ? 'held' : 'waiting');
-      }
-      const replaced = existing?.cardImageId;
-      if (replaced && replaced !== content.cardImageId) await removeCardImages(db, [replaced]);
-      return (await readLead(db, id)) as LocalLead;
-    },
-    hold,
-  );
+function newLead({ id, event, source }: LeadSave, { at, userId }: Stamp): Lead {
+  const state = { ...UNSYNCED_LEAD_STATE, score: 0, deleted: false, mergedInto: null };
+  return {
+    ...EMPTY_LEAD_CONTENT,
+    ...state,
+    id,
+    eventId: event.id,
+    capturedBy: userId,
+    source,
+    capturedAt: at,
+    updatedAt: at,
+  };
 }
 
-async function remove({ db, put }: Action, id: string): Promise<void> {
-  const lead = await findLead(db, id);
-  if (await neverLeftDevice(db, id)) {
-    await db.run('DELETE FROM leads WHERE id = ?', [id]);
-    await dequeue(db, 'lead', [id]);
-  } else if (lead && !lead.deleted) {
-    await put({ ...withoutDetails(lead), deleted: true });
+/** Saves a new or changed lead or draft with its queue item, durably. A merged lead's edit goes to its survivor. */
+export function saveLead(store: LocalStore, save: LeadSave): Promise<LocalLead> {
+  const { id, event: shown } = save;
+  const hold = Boolean(save.hold) && save.content.draft;
+  async function work({ db, stamp, put }: Action) {
+    const event = await latestQuestions(db, shown);
+    const existing = await findLead(db, id);
+    // Finishing a draft is no edit, so it goes on even if someone has discarded the draft meanwhile.
+    const isDiscarded = existing?.deleted && existing.draft;
+    const current = isDiscarded ? { ...existing, deleted: false } : existing && (await requireLead(db, id));
+    const base = (!isDiscarded && save.base) || current || EMPTY_LEAD_CONTENT;
+    const typed = { base, content: withConsent(save, current, stamp) };
+    const edit = withRenamedOptions(typed, shown.questionsRevision, event);
+    const requiredIds = requiredOf(current, shown);
+
+    if (!current || (await neverLeftDevice(db, id))) {
+      const { questionsRevision } = event;
+      const lead = { ...(current ?? newLead(save, stamp)), ...onlyContent(edit.content), questionsRevision };
+      await put({ ...lead, requiredIds }, event, hold ? 'new' : 'waiting');
+    } else {
+      const lead = editLead(withCurrentNames(current, event), edit, allQualifiers(event), stamp);
+      await put({ ...lead, requiredIds }, event, hold && lead.draft ? 'held' : 'waiting');
+    }
+    const saved = (await readLead(db, id)) as LocalLead;
+    const replaced = current?.cardImageId;
+    if (replaced && !cardImageIdsOf(saved).includes(replaced)) await removeCardImages(db, [replaced]);
+    return saved;
   }
-  if (lead?.cardImageId) await removeCardImages(db, [lead.cardImageId]);
-  await removeOrphans(db);
+  return act(store, work, hold);
+}
+
+async function remove({ db, put }: Action, lead: Lead): Promise<void> {
+  const mergedIds = mergeEntriesOf(lead).map(({ merged }) => merged.id);
+  await dropEdits(db, [lead.id, ...mergedIds]);
+  if (await neverLeftDevice(db, lead.id)) {
+    await db.run('DELETE FROM leads WHERE id = ?', [lead.id]);
+    await dequeue(db, 'lead', [lead.id]);
+  } else {
+    // These go with it. Any other lead that was merged into it stands alone again.
+    const lineage = withSeen(lead.lineage, Object.fromEntries(mergedIds.map((id) => [id, 1])));
+    await put({ ...withoutDetails({ ...lead, lineage }), deleted: true });
+  }
 }
 
 /** Deletes a lead or discards a draft. Its details and photo leave the device at once. */
 export function deleteLead(store: LocalStore, id: string): Promise<void> {
-  return act(store, (action) => remove(action, id));
+  return act(store, async (action) => {
+    const { db } = action;
+    const lead = await findLead(db, id);
+    if (!lead || lead.deleted) return;
+    await remove(action, lead);
+    await removeCardImages(db, cardImageIdsOf(lead));
+    await removeOrphans(db);
+  });
 }
 
 export interface LeadMerge {
   event: Questions;
-  /** Two saved leads, or a lead and a draft. */
+  /** The first and the second of `choices`: saved leads or drafts. */
   ids: [string, string];
-  content: LeadContent;
+  choices?: MergeChoices;
 }
 
-/** Returns the survivor: a lead rather than a draft, and otherwise the lower id, whoever merges. */
-export function mergeLeads(store: LocalStore, { event, ids, content }: LeadMerge): Promise<LocalLead> {
+/** Merges the two as they stand now, and returns the survivor. */
+export function mergeLeads(
+  store: LocalStore,
+  { event: shown, ids, choices = {} }: LeadMerge,
+): Promise<LocalLead> {
   return act(store, async (action) => {
     const { db, stamp, put } = action;
-    const [a, b] = [await requireLead(db, ids[0]), await requireLead(db, ids[1])];
-    const [survivor, other] = (a.draft === b.draft ? a.id < b.id : b.draft) ? [a, b] : [b, a];
-    const merged = edited(survivor, content, survivor, stamp);
-    if (other.id === survivor.id) {
-      await put(merged, event);
-    } else if (other.draft) {
-      await put(merged, event);
-      await remove(action, other.id);
-    } else {
-      // Both record the merge, so the server can tell whether someone who deletes the survivor knew of it.
-      await put({ ...merged, lineage: withSeen(merged.lineage, { [stamp.writer]: stamp.count }) }, event);
-      const lineage = withStamps(other.lineage, { [MERGE_STAMP]: stamp });
-      await put({ ...other, mergedInto: survivor.id, lineage });
+    const event = await latestQuestions(db, shown);
+    const read = async (id: string) => withCurrentNames(await requireLead(db, id), event);
+    const [first, second] = [await read(ids[0]), await read(ids[1])];
+    if (first.id !== second.id) {
+      const { survivor, other } = mergePair([first, second], allQualifiers(event), choices, stamp);
+      await put({ ...survivor, requiredIds: requiredOf(survivor, event) }, event);
+      // Unlike a lead, a draft can still be finished elsewhere, which only a discard allows for.
+      if (other.draft) await remove(action, { ...other, mergedInto: null });
+      else await put({ ...other, requiredIds: [] }, event);
+      return (await readLead(db, survivor.id)) as LocalLead;
     }
-    return (await readLead(db, survivor.id)) as LocalLead;
+    return (await readLead(db, first.id)) as LocalLead;
   });
 }
 

@@ -1,4 +1,4 @@
-import { duplicateKeys, type LeadContent } from '@lead-capture/core';
+import { duplicateKeys, EMPTY_CONTACT, type DuplicateReason, type LeadContent } from '@lead-capture/core';
 import {
   JSON_LIST,
   LEAD_COLUMNS,
@@ -8,23 +8,23 @@ import {
   type SqlReader,
 } from '../database';
 
-export type MatchReason = 'email' | 'name' | 'badge';
-
 export interface Duplicate {
   /** The earliest lead that matches. */
   lead: LocalLead;
-  reason: MatchReason;
+  reason: DuplicateReason;
   /** All that match for this reason: one "Keep both" answers for them together. */
   ids: string[];
 }
 
+/** Where the store keeps each of `duplicateKeys`. */
 const MATCH_KEYS = [
   { reason: 'email', column: 'emailKey', index: 'leadsByEmail' },
   { reason: 'name', column: 'nameKey', index: 'leadsByName' },
   { reason: 'badge', column: 'badgeId', index: 'leadsByBadgeId' },
+  { reason: 'scan', column: 'rawScan', index: 'leadsByRawScan' },
 ] as const;
 
-/** A condition on `leads`: it has a look-alike, and nobody chose to keep both. */
+/** A condition on `leads`: it has a duplicate, and nobody chose to keep both. */
 export const HAS_DUPLICATE = `(${MATCH_KEYS.map(
   ({ column, index }) => `EXISTS (
     SELECT 1 FROM leads AS other INDEXED BY ${index}
@@ -33,15 +33,15 @@ export const HAS_DUPLICATE = `(${MATCH_KEYS.map(
       AND NOT instr(other.distinctFrom, leads.id) AND NOT instr(leads.distinctFrom, other.id))`,
 ).join(' OR ')})`;
 
-/** A lead of the event that this one looks like, unless someone chose to keep both. */
+/** A lead of the event that is a duplicate of this one, unless someone chose to keep both. */
 export async function findDuplicate(
   db: SqlReader,
   eventId: string,
   lead: LeadContent & { id: string },
 ): Promise<Duplicate | null> {
-  const keys = { ...duplicateKeys(lead), badge: lead.badgeId || null };
+  const keys = duplicateKeys(lead);
   const excluded = JSON.stringify([lead.id, ...lead.distinctFrom]);
-  const rows = await db.all<LeadRow & { id: string; reason: MatchReason }>(
+  const rows = await db.all<LeadRow & { id: string; reason: DuplicateReason }>(
     MATCH_KEYS.map(
       ({ reason, column, index }) => `SELECT * FROM (
         SELECT ${LEAD_COLUMNS}, id, '${reason}' AS reason FROM leads INDEXED BY ${index}
@@ -63,13 +63,14 @@ export async function findRescan(
   eventId: string,
   { id = '', badgeId = '', rawScan = '' }: { id?: string; badgeId?: string; rawScan?: string },
 ): Promise<LocalLead | null> {
-  if (!badgeId && !rawScan) return null;
+  const { badge, scan } = duplicateKeys({ ...EMPTY_CONTACT, badgeId, rawScan });
+  if (!badge && !scan) return null;
   const [row] = await db.all<LeadRow>(
     `SELECT ${LEAD_COLUMNS} FROM leads
      WHERE (badgeId = ? OR rawScan = ?)
        AND +eventId = ? AND id <> ? AND counted + draft > 0
      ORDER BY counted DESC, capturedAt DESC LIMIT 1`,
-    [badgeId || null, rawScan || null, eventId, id],
+    [badge, scan, eventId, id],
   );
   return row ? toLocalLead(row) : null;
 }

@@ -1,24 +1,33 @@
 import {
   differingFields,
   EMPTY_LEAD_CONTENT,
+  fullName,
+  hasDetails,
   tidyLead,
+  withCurrentNames,
+  withoutRepeatedScan,
+  type Lead,
   type LeadContent,
   type LeadSource,
   type MergeChoices,
   type TradeEvent,
 } from '@lead-capture/core';
+import pLimit from 'p-limit';
 import {
   deleteLead,
-  LeadGoneError,
+  discardEdits,
+  keepUnsavedEdit,
+  readEvent,
   readLead,
+  readUnsavedEdit,
   releaseDraft,
   saveLead,
+  type ConsentTerms,
   type LocalLead,
   type LocalStore,
 } from '../database';
 import { findDuplicate, findRescan, type Duplicate } from './duplicates';
 import { mergeInto } from './mergeInto';
-import { closeUnsavedEdit, keepUnsavedEdit, readUnsavedEdit, rebaseEdit } from './unsavedEdits';
 
 export interface EditorTarget {
   eventId: string;
@@ -32,6 +41,8 @@ interface Opening {
   source: LeadSource;
   /** What the form shows at first. */
   initial: LeadContent;
+  /** The lead or draft as it was stored, which decides the questions that it is held to. */
+  saved: Lead | null;
   /** Whether `initial` holds typing that was left without saving. */
   restored: boolean;
   /** The earlier capture of a badge that has just been scanned again. */
@@ -53,8 +64,10 @@ async function findEarlierScan(
 /** One open form's dealings with the store: it keeps the typing, and ends in one save, merge or discard. */
 export class LeadEditor {
   private typed: { content: LeadContent; event: TradeEvent } | null = null;
-  private lastWrite: Promise<unknown> = Promise.resolve();
+  private readonly oneAtATime = pLimit(1);
+  private terms?: ConsentTerms;
   private stored: boolean;
+  private hasKeptEdit: boolean;
   /** Saved, merged or discarded: nothing more is written. */
   finished = false;
 
@@ -62,8 +75,11 @@ export class LeadEditor {
     private readonly store: LocalStore,
     readonly opening: Opening,
     private base: LeadContent,
+    /** The leads under which its typing is kept: its own, and any that were merged into it. */
+    private readonly editIds = [opening.id],
   ) {
     this.stored = opening.kind !== 'new';
+    this.hasKeptEdit = opening.restored;
   }
 
   /** Null if the lead to edit is gone. */
@@ -76,7 +92,13 @@ export class LeadEditor {
     if (lead) return LeadEditor.reopen(store, lead, capture?.content);
     if (leadId) return null;
     const initial = { ...EMPTY_LEAD_CONTENT, ...capture?.content };
-    const fresh = { id: store.newId(), source: capture?.source ?? 'form', initial, restored: false };
+    const fresh = {
+      id: store.newId(),
+      source: capture?.source ?? 'form',
+      initial,
+      saved: null,
+      restored: false,
+    };
     const rescan = await findEarlierScan(store, eventId, { ...initial, id: fresh.id });
     // A badge that is already known is worth a draft only once something is added to it.
     return new LeadEditor(
@@ -86,30 +108,41 @@ export class LeadEditor {
     );
   }
 
-  private static async reopen(store: LocalStore, lead: LocalLead, added?: Partial<LeadContent>) {
-    const edit = lead.draft ? null : await readUnsavedEdit(store, lead);
+  private static async reopen(store: LocalStore, stored: Lead, added?: Partial<LeadContent>) {
+    const event = await readEvent(store, stored.eventId);
+    const lead = event ? withCurrentNames(stored, event) : stored;
+    const edit = await readUnsavedEdit(store, lead);
     const opening: Opening = {
       id: lead.id,
       kind: lead.draft ? 'draft' : 'lead',
       source: lead.source,
       initial: { ...(edit?.content ?? lead), ...added },
-      restored: edit !== null,
+      saved: lead,
+      restored: edit !== null && isChanged(lead, edit.content),
       rescan: null,
     };
-    return new LeadEditor(store, opening, edit?.base ?? lead);
+    return new LeadEditor(store, opening, edit?.base ?? lead, [lead.id, ...(edit?.leadIds ?? [])]);
+  }
+
+  /** What the form shows beside the consent switch, to be recorded with the consent. */
+  showTerms(terms: ConsentTerms): void {
+    this.terms = terms;
   }
 
   /** Keeps the typing at once. Keys pressed during a write share the next. Resolves to whether it is stored. */
   keep(content: LeadContent, event: TradeEvent): Promise<boolean> {
     this.typed = { content, event };
-    return this.inTurn(async () => {
+    return this.oneAtATime(async () => {
       await this.writeTyped();
       return this.stored && !this.finished;
     });
   }
 
   async findDuplicate(typed: LeadContent, event: TradeEvent): Promise<Duplicate | null> {
-    const lead = { ...tidyLead(typed), id: this.opening.id };
+    // A colleague may have merged this lead meanwhile, and then its survivor is no duplicate of it.
+    const current = await readLead(this.store, this.opening.id);
+    const distinctFrom = [...typed.distinctFrom, ...(current?.distinctFrom ?? [])];
+    const lead = { ...tidyLead(typed), distinctFrom, id: current?.id ?? this.opening.id };
     const duplicate = await findDuplicate(this.store, event.id, lead);
     return duplicate ?? (this.opening.kind === 'lead' ? null : findEarlierScan(this.store, event.id, lead));
   }
@@ -121,52 +154,49 @@ export class LeadEditor {
   merge(typed: LeadContent, event: TradeEvent, otherId: string, choices: MergeChoices): Promise<LocalLead> {
     return this.finish(async () => {
       const { id, kind } = this.opening;
-      const content = tidyLead(typed);
-      if (kind !== 'lead') await this.write({ ...content, draft: true }, event);
-      const current = await readLead(this.store, id);
-      if (!current) throw new LeadGoneError();
-      const ours = { ...rebaseEdit({ base: this.base, content }, current).content, id };
-      return mergeInto(this.store, event, otherId, ours, choices);
+      const other = kind === 'lead' ? null : await readLead(this.store, otherId);
+      const content = other ? withoutRepeatedScan(tidyLead(typed), other) : tidyLead(typed);
+      await this.write({ ...content, draft: kind !== 'lead' }, event);
+      return mergeInto(this.store, event, [otherId, id], choices);
     });
   }
 
   /** Drops the draft, or the changes to a saved lead. */
   discard(): Promise<void> {
     return this.finish(async () => {
-      if (this.opening.kind !== 'lead') await deleteLead(this.store, this.opening.id);
+      if (await this.ownDraft()) await deleteLead(this.store, this.opening.id);
     });
   }
 
   /** The form has closed. Resolves to whether it left typing behind. */
   leave(): Promise<boolean> {
-    return this.inTurn(async () => {
+    return this.oneAtATime(async () => {
       if (this.finished) return false;
       await this.writeTyped();
       const { id, kind } = this.opening;
       if (kind === 'lead') {
-        const lead = await readLead(this.store, id);
-        const unfinished = lead !== null && (await readUnsavedEdit(this.store, lead)) !== null;
-        await closeUnsavedEdit(this.store, id, unfinished);
-        return unfinished;
+        // Also when it drops nothing, this lets the screens show what was kept.
+        await discardEdits(this.store, this.hasKeptEdit ? [] : this.editIds);
+        return this.hasKeptEdit;
       }
-      if (!this.stored) return false;
-      const blank = kind === 'new' && !isChanged(EMPTY_LEAD_CONTENT, this.base);
-      await (blank ? deleteLead : releaseDraft)(this.store, id);
-      return !blank;
+      const draft = await this.ownDraft();
+      if (!draft) return false;
+      await (hasDetails(draft) ? releaseDraft : deleteLead)(this.store, id);
+      return hasDetails(draft);
     });
   }
 
-  private inTurn<Result>(work: () => Promise<Result>): Promise<Result> {
-    const result = this.lastWrite.then(work);
-    this.lastWrite = result.catch(() => {});
-    return result;
+  /** Null if nothing is stored yet, or if it has been finished or merged elsewhere. */
+  private async ownDraft(): Promise<Lead | null> {
+    const lead = this.opening.kind === 'lead' ? null : await readLead(this.store, this.opening.id);
+    return lead?.draft && lead.id === this.opening.id ? lead : null;
   }
 
   private finish<Result>(work: () => Promise<Result>): Promise<Result> {
-    return this.inTurn(async () => {
+    return this.oneAtATime(async () => {
       const result = await work();
       this.finished = true;
-      if (this.opening.kind === 'lead') await closeUnsavedEdit(this.store, this.opening.id, false);
+      if (this.opening.kind === 'lead' || this.opening.restored) await discardEdits(this.store, this.editIds);
       return result;
     });
   }
@@ -176,7 +206,10 @@ export class LeadEditor {
     if (!typed || this.finished) return;
     const content = tidyLead(typed.content);
     if (this.opening.kind === 'lead') {
-      await keepUnsavedEdit(this.store, this.opening.id, { base: this.base, content });
+      const { id: eventId, questionsRevision } = typed.event;
+      const about = { leadId: this.opening.id, eventId, name: fullName(this.base), questionsRevision };
+      await keepUnsavedEdit(this.store, { ...about, base: this.base, content }, this.editIds);
+      this.hasKeptEdit = isChanged(this.base, content);
     } else if (isChanged(this.base, content) || content.distinctFrom.length > this.base.distinctFrom.length) {
       await this.write({ ...content, draft: true }, typed.event);
     }
@@ -186,7 +219,8 @@ export class LeadEditor {
 
   private async write(content: LeadContent, event: TradeEvent): Promise<LocalLead> {
     const { id, source } = this.opening;
-    const lead = await saveLead(this.store, { id, event, source, content, base: this.base, hold: true });
+    const { base, terms } = this;
+    const lead = await saveLead(this.store, { id, event, source, content, base, terms, hold: true });
     this.base = content;
     this.stored = true;
     return lead;

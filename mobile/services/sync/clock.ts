@@ -6,14 +6,24 @@ import { putLeads } from '../database/putLeads';
 import { readChangeTimes } from '../database/queue';
 
 const SLACK = SYNC_LIMITS.clockError;
+const FORM_LIFETIME = 3_600_000;
 
 function withTimes(lead: Lead, userId: string, correct: (time: number) => number): Lead {
   const stamps = Object.entries(lead.lineage?.stamps ?? {}).map(
     ([field, stamp]) =>
       [field, stamp.userId === userId ? { ...stamp, at: correct(stamp.at) } : stamp] as const,
   );
+  const timeline = lead.timeline.map((entry) => {
+    if (entry.userId !== userId) return entry;
+    const { at, merged } = entry;
+    // A capture that was merged from its form has the same error as the merge.
+    const isFresh = merged?.capturedBy === userId && Math.abs(at - merged.capturedAt) < FORM_LIFETIME;
+    const capturedAt = isFresh && merged.capturedAt + correct(at) - at;
+    return { ...entry, at: correct(at), ...(merged && capturedAt && { merged: { ...merged, capturedAt } }) };
+  });
   return {
     ...lead,
+    timeline,
     capturedAt: lead.version === 0 ? correct(lead.capturedAt) : lead.capturedAt,
     updatedAt: correct(lead.updatedAt),
     lineage: lead.lineage && { ...lead.lineage, stamps: Object.fromEntries(stamps) },

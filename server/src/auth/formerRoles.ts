@@ -23,8 +23,3 @@ export async function loadRights(db: Db, user: { id: string; role: Role }): Prom
     role === user.role ? Infinity : (former.find((row) => row.role === role)?.endedAt ?? -Infinity);
   return { adminUntil: until('admin'), captureUntil: Math.max(until('admin'), until('staff')) };
 }
-
-/** False for someone who has only ever been a viewer, and so has nothing to send. */
-export async function couldEverCapture(db: Db, user: { id: string; role: Role }): Promise<boolean> {
-  return user.role !== 'viewer' || (await loadRights(db, user)).captureUntil > -Infinity;
-}

@@ -1,6 +1,7 @@
 import { isDeepStrictEqual } from 'node:util';
 import {
   allQualifiers,
+  keepsAnswers,
   optionIdsOf,
   type EventQuestions,
   type FormerOption,
@@ -23,7 +24,7 @@ function withOptionIds(question: Qualifier, before: Qualifier | undefined, revis
 }
 
 function lostNames(before: Qualifier, after: Qualifier, lastRevision: number): FormerOption[] {
-  if (before.type !== after.type && !(before.type === 'single' && after.type === 'multi')) {
+  if (!keepsAnswers(before.type, after.type)) {
     const message = `Leads may have answered “${before.label}”, so its type cannot change. Delete the question and add a new one instead.`;
     throw new Refusal(409, 'answered', message);
   }
@@ -44,7 +45,8 @@ export function changeQuestions(before: TradeEvent | undefined, wanted: Qualifie
     ...(before?.formerOptions ?? []),
     ...qualifiers.flatMap((question) => lostNames(earlier(question.id) ?? question, question, revision)),
   ];
-  const retired = before?.state === 'draft' ? [] : [...(before?.retiredQualifiers ?? []), ...(before?.qualifiers ?? [])];
+  const retired =
+    before?.state === 'draft' ? [] : [...(before?.retiredQualifiers ?? []), ...(before?.qualifiers ?? [])];
   return {
     qualifiers,
     retiredQualifiers: retired.filter(({ id }) => !wanted.some((question) => question.id === id)),

@@ -1,16 +1,9 @@
-import {
-  eventListSchema,
-  eventSaveQuerySchema,
-  eventSchema,
-  eventSettingsSchema,
-  idSchema,
-} from '@lead-capture/core';
+import { eventListSchema, eventSchema, idSchema } from '@lead-capture/core';
 import { z } from 'zod';
 import type { Routes } from '../http/routes';
 import { closeEvent } from './closeEvent';
 import { deleteDraftEvent } from './deleteDraftEvent';
 import { listVisibleEvents } from './queries';
-import { saveEvent } from './saveEvent';
 
 export const eventRoutes: Routes = async (app, { context }) => {
   app.get(
@@ -20,21 +13,6 @@ export const eventRoutes: Routes = async (app, { context }) => {
       schema: { summary: 'The events that the caller may see', response: { 200: eventListSchema } },
     },
     async (request) => ({ events: await listVisibleEvents(context.db, request.caller) }),
-  );
-
-  app.put(
-    '/events/:id',
-    {
-      config: { access: 'admin' },
-      schema: {
-        summary: 'Create or change an event',
-        params: z.object({ id: idSchema }),
-        querystring: eventSaveQuerySchema,
-        body: eventSettingsSchema,
-        response: { 200: eventSchema },
-      },
-    },
-    ({ caller, params, body, query }) => saveEvent(context, caller.orgId, params.id, body, query.basedOn),
   );
 
   app.delete(

@@ -39,7 +39,8 @@ export async function storeEvent(
   const { questionsRevision, retiredQualifiers, ...questions } = changeQuestions(before, checked.qualifiers);
   const { state, staffIds, ...settings } = { ...checked, ...questions };
   if (before) {
-    if (isDeepStrictEqual({ ...before, ...settings, state, staffIds }, before)) return { before, event: before };
+    if (isDeepStrictEqual({ ...before, ...settings, state, staffIds }, before))
+      return { before, event: before };
     requireStateChange(before.state, state);
     if (basedOn !== undefined && basedOn !== before.updatedAt) {
       throw new Refusal(409, 'changed', 'Someone else changed this event while you were editing it.');

@@ -16,6 +16,4 @@ export interface EventTables {
   };
   /** The row outlives the assignment, so that leads captured during it are still accepted. */
   eventStaff: { eventId: string; userId: string; unassignedAt: number | null };
-  /** Each revision's qualifiers, as JSON. */
-  questionSets: { eventId: string; revision: number; qualifiers: string };
 }

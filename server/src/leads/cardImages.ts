@@ -1,37 +1,32 @@
+import { loadRights } from '../auth/formerRoles';
 import type { Caller } from '../auth/sessions';
 import type { ServerContext } from '../context';
 import type { Db } from '../database/schema';
 import { visibleEvents } from '../events/queries';
-import { badRequest, notFound } from '../http/errors';
+import { badRequest, forbidden, notFound } from '../http/errors';
 import { writeLeads } from './leadWrite';
 
 const JPEG_START = Buffer.from([0xff, 0xd8, 0xff]);
 
+const leadsWithPhotos = (db: Db, ids: string[]) =>
+  db.selectFrom('leadPhotos').innerJoin('leads', 'leads.id', 'leadId').where('imageId', 'in', ids);
+
 // Without the organisation in the query, both databases take the index on the photo.
 async function leadsAwaiting(db: Db, caller: Caller, ids: string[]) {
-  if (ids.length === 0) return [];
-  let leads = db
-    .selectFrom('leads')
-    .select(['id', 'orgId', 'cardImageId'])
-    .where('cardImageId', 'in', ids)
-    .where('cardImageId', 'not in', db.selectFrom('cardImages').select('id').where('id', 'in', ids));
-  if (caller.role !== 'admin') {
-    leads = leads.where((row) =>
-      row.exists(
-        row
-          .selectFrom('eventStaff')
-          .select('userId')
-          .whereRef('eventStaff.eventId', '=', 'leads.eventId')
-          .where('userId', '=', caller.id),
-      ),
-    );
-  }
-  return (await leads.execute()).filter((lead) => lead.orgId === caller.orgId);
+  const { adminUntil, captureUntil } = await loadRights(db, caller);
+  if (captureUntil === -Infinity) throw forbidden('Viewers cannot change leads.');
+  const everAssigned = db.selectFrom('eventStaff').select('eventId').where('userId', '=', caller.id);
+  const leads = await leadsWithPhotos(db, ids)
+    .select(['leadId', 'orgId', 'imageId'])
+    .where('imageId', 'not in', db.selectFrom('cardImages').select('id').where('id', 'in', ids))
+    .$if(adminUntil === -Infinity, (query) => query.where('eventId', 'in', everAssigned))
+    .execute();
+  return leads.filter((lead) => lead.orgId === caller.orgId);
 }
 
-/** Those of `ids` that the server lacks, and that a lead shows in an event which the caller has or had. */
+/** Those of `ids` that the server lacks, and that a lead has in an event which the caller has or had. */
 export async function wantedCardImages(db: Db, caller: Caller, ids: string[]): Promise<string[]> {
-  const wanted = new Set((await leadsAwaiting(db, caller, ids)).map((lead) => lead.cardImageId));
+  const wanted = new Set((await leadsAwaiting(db, caller, ids)).map((lead) => lead.imageId));
   return ids.filter((id) => wanted.has(id));
 }
 
@@ -39,7 +34,7 @@ export async function wantedCardImages(db: Db, caller: Caller, ids: string[]): P
 export async function storeCardImage(context: ServerContext, caller: Caller, id: string, jpeg: Buffer) {
   if (!jpeg.subarray(0, JPEG_START.length).equals(JPEG_START)) throw badRequest('The photo is not a JPEG.');
   await writeLeads(context, caller.orgId, async ({ db, orgId, load, store }) => {
-    const leadIds = (await leadsAwaiting(db, caller, [id])).map((lead) => lead.id);
+    const leadIds = (await leadsAwaiting(db, caller, [id])).map((lead) => lead.leadId);
     if (leadIds.length === 0) return;
     await db.insertInto('cardImages').values({ id, orgId, jpeg }).execute();
     // A new version tells other devices that the photo has come, and makes its loss in a restore noticeable.
@@ -47,12 +42,10 @@ export async function storeCardImage(context: ServerContext, caller: Caller, id:
   });
 }
 
-/** For those who may see a lead that shows it. */
+/** For those who may see a lead that has it. */
 export async function readCardImage(db: Db, caller: Caller, id: string): Promise<Buffer> {
-  let leads = db
-    .selectFrom('leads')
-    .select('cardImageId')
-    .where('cardImageId', '=', id)
+  let leads = leadsWithPhotos(db, [id])
+    .select('leadId')
     .where('mergedInto', 'is', null)
     .where('deleted', '=', 0)
     .where('eventId', 'in', visibleEvents(db, caller).select('events.id'));
@@ -70,14 +63,9 @@ export async function readCardImage(db: Db, caller: Caller, id: string): Promise
   return image.jpeg;
 }
 
-/** Of `ids`, those that only retired leads show. Without `ids`, all that no lead shows. */
-export async function removeUnusedCardImages(db: Db, ids?: string[]): Promise<void> {
-  if (ids?.length === 0) return;
-  const images = db.deleteFrom('cardImages');
-  await (ids ? images.where('id', 'in', ids) : images)
-    .where(({ exists, not, selectFrom }) => {
-      const leads = selectFrom('leads').select('leads.id').whereRef('cardImageId', '=', 'cardImages.id');
-      return not(exists(ids ? leads.where('mergedInto', 'is', null) : leads));
-    })
+export async function removeUnusedCardImages(db: Db): Promise<void> {
+  await db
+    .deleteFrom('cardImages')
+    .where('id', 'not in', db.selectFrom('leadPhotos').select('imageId'))
     .execute();
 }

@@ -29,5 +29,7 @@ export interface LeadTables {
   leadCommits: { orgId: string; version: number; checkpoint: string };
   /** When a user last lost each role, since their phone may still hold what they saved in it. */
   formerRoles: { userId: string; role: Role; endedAt: number };
+  /** The photos that each lead shows or keeps in its timeline. */
+  leadPhotos: { leadId: string; imageId: string };
   cardImages: { id: string; orgId: string; jpeg: Buffer };
 }

@@ -64,6 +64,7 @@ export function checkMayChange(caller: Caller, access: EventAccess, stored: Lead
   if (incoming.deleted && incoming.updatedAt > access.adminUntil) {
     throw forbiddenItem('Staff can delete only the leads that they captured.');
   }
-  if (stored.draft && isPast(access.adminUntil)) throw forbiddenItem('Only its author or an admin can change a draft.');
+  if (stored.draft && isPast(access.adminUntil))
+    throw forbiddenItem('Only its author or an admin can change a draft.');
   if (isPast(access.workUntil)) throw forbiddenItem('You are no longer assigned to this event.');
 }

@@ -36,7 +36,11 @@ async function addLead(leads: WorkingSet, arrival: Arrival, discarded?: Lead): P
   else if (!isReturned) checkMayAdd(caller, access, incoming);
   const added = isReturned ? withLostFollowUp(asNew(incoming), incoming) : asNew(incoming);
   const lead = discarded
-    ? { ...added, capturedBy: discarded.capturedBy, timeline: addToTimeline(added.timeline, keptFromDiscard(discarded)) }
+    ? {
+        ...added,
+        capturedBy: discarded.capturedBy,
+        timeline: addToTimeline(added.timeline, keptFromDiscard(discarded)),
+      }
     : added;
   checkRoom(lead);
   const merge = requestedMerge(undefined, incoming);
@@ -54,7 +58,9 @@ function checkEdit({ incoming, asked }: Arrival, stored: Lead, joined: Lead): vo
   const inherited = stored.draft ? {} : validateLead(stored, asked);
   const remaining = validateLead(joined, asked);
   const own = Object.entries(validateLead(incoming, asked));
-  refuseProblems(own.filter(([key]) => key in remaining && !(key in inherited)).map(([, message]) => message));
+  refuseProblems(
+    own.filter(([key]) => key in remaining && !(key in inherited)).map(([, message]) => message),
+  );
 }
 
 async function changeLead(leads: WorkingSet, arrival: Arrival, stored: Lead): Promise<boolean> {

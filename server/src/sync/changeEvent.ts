@@ -1,11 +1,20 @@
-import { scoreLead, withCurrentNames, type EventSettings, type Lead, type TradeEvent } from '@lead-capture/core';
+import {
+  scoreLead,
+  withCurrentNames,
+  type EventSettings,
+  type Lead,
+  type TradeEvent,
+} from '@lead-capture/core';
 import type { ServerContext } from '../context';
 import { storeEvent } from '../events/saveEvent';
 import { writeLeads } from '../leads/leadWrite';
 import { reviseLeads } from './reviseLeads';
 
 function underNewQuestions(lead: Lead, before: TradeEvent, event: TradeEvent): Lead {
-  const { answers, timeline } = withCurrentNames({ ...lead, questionsRevision: before.questionsRevision }, event);
+  const { answers, timeline } = withCurrentNames(
+    { ...lead, questionsRevision: before.questionsRevision },
+    event,
+  );
   return { ...lead, answers, timeline, score: scoreLead(answers, event) };
 }
 

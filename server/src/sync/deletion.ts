@@ -53,15 +53,25 @@ export async function applyDeletion(leads: WorkingSet, arrival: Arrival, stored:
   const seen = incoming.lineage?.seen ?? {};
   const draft = stored.draft && incoming.draft;
   if (stored.deleted) {
-    const learns = Object.entries(seen).some(([writer, count]) => count > (stored.lineage?.seen[writer] ?? 0));
-    if (learns || draft !== stored.draft) leads.put({ ...stored, draft, lineage: withSeen(stored.lineage, seen) });
+    const learns = Object.entries(seen).some(
+      ([writer, count]) => count > (stored.lineage?.seen[writer] ?? 0),
+    );
+    if (learns || draft !== stored.draft)
+      leads.put({ ...stored, draft, lineage: withSeen(stored.lineage, seen) });
     return true;
   }
 
   const stamp = { writer: stored.id, count: 1, userId: caller.id, at: incoming.updatedAt };
-  const deleted = { ...stored, deleted: true, draft, updatedAt: now, lineage: { stamps: { deleted: stamp }, seen } };
+  const deleted = {
+    ...stored,
+    deleted: true,
+    draft,
+    updatedAt: now,
+    lineage: { stamps: { deleted: stamp }, seen },
+  };
   if (incoming.draft && !stored.draft) {
-    if (!isReturned) leads.put({ ...stored, timeline: addToTimeline(stored.timeline, keptFromDiscard(deleted)) });
+    if (!isReturned)
+      leads.put({ ...stored, timeline: addToTimeline(stored.timeline, keptFromDiscard(deleted)) });
     return false;
   }
   leads.put(deleted);

@@ -34,7 +34,11 @@ interface Change {
 }
 
 /** Takes the change along the whole chain of merges, since any link may stand alone again. */
-export async function passOn(leads: WorkingSet, { questions, caller, now }: Arrival, change: Change): Promise<void> {
+export async function passOn(
+  leads: WorkingSet,
+  { questions, caller, now }: Arrival,
+  change: Change,
+): Promise<void> {
   const { before, after, merge } = change;
   const adding = addingFields(questions).map(({ field }) => field);
   const edits = change.edits.filter(([field]) => !adding.includes(field));
@@ -76,7 +80,12 @@ async function requireSurvivor(leads: WorkingSet, { id, eventId, draft, mergedIn
 }
 
 /** Merges `lead`, which already has the incoming edits. False if there is no survivor left, so that it stays. */
-export async function applyMerge(leads: WorkingSet, arrival: Arrival, lead: Lead, merge: Stamp): Promise<boolean> {
+export async function applyMerge(
+  leads: WorkingSet,
+  arrival: Arrival,
+  lead: Lead,
+  merge: Stamp,
+): Promise<boolean> {
   const { incoming, questions, now } = arrival;
   const survivor = await requireSurvivor(leads, incoming);
   const stamped = { ...lead, lineage: withStamps(lead.lineage, { [MERGE_STAMP]: merge }) };
@@ -91,7 +100,8 @@ export async function applyMerge(leads: WorkingSet, arrival: Arrival, lead: Lead
   const isRecorded = mergeEntriesOf(target).some(({ merged }) => merged.id === lead.id);
   const timeline = addToTimeline(lead.timeline, isRecorded ? [] : givingWay(lead, target, merge, questions));
   // After a restore, the survivor may hold a later state of this lead than the server does.
-  const latest = hasDetails(incoming) || !hasDetails(lead) ? stamped : withBroughtParts(stamped, target, questions);
+  const latest =
+    hasDetails(incoming) || !hasDetails(lead) ? stamped : withBroughtParts(stamped, target, questions);
   const after = { ...latest, timeline, mergedInto: target.id, updatedAt: now };
   leads.put(after);
   // Edits that reached the server first are missing from what the merger saw.
@@ -101,7 +111,12 @@ export async function applyMerge(leads: WorkingSet, arrival: Arrival, lead: Lead
 }
 
 /** Two people merged the same lead into different ones, so those two are the same person as well. */
-export async function uniteSurvivors(leads: WorkingSet, arrival: Arrival, stored: Lead, merge: Stamp): Promise<void> {
+export async function uniteSurvivors(
+  leads: WorkingSet,
+  arrival: Arrival,
+  stored: Lead,
+  merge: Stamp,
+): Promise<void> {
   const { incoming, questions, now } = arrival;
   const [one, two] = [(await leads.survivorOf(stored.id)) as Lead, await requireSurvivor(leads, incoming)];
   const areKeptApart = one.distinctFrom.includes(two.id) || two.distinctFrom.includes(one.id);

@@ -1,7 +1,15 @@
-import { SYNC_LIMITS, type PushReply, type PushRequest } from '@lead-capture/core';
+import {
+  allQualifiers,
+  SYNC_LIMITS,
+  withCurrentNames,
+  type PushItem,
+  type PushReply,
+  type PushRequest,
+  type TradeEvent,
+} from '@lead-capture/core';
 import type { Caller } from '../auth/sessions';
 import type { ServerContext } from '../context';
-import { removeUnusedCardImages } from '../leads/cardImages';
+import { loadEvents } from '../events/queries';
 import { readHistory, serverRestored, wasIssued } from '../leads/checkpoints';
 import { writeLeads, type LeadWrite } from '../leads/leadWrite';
 import { restoreUnsubscribes, showsLostUnsubscribe } from '../mail/restoreUnsubscribes';
@@ -14,24 +22,35 @@ import { describeResults, type Outcomes } from './results';
 import { storeLeads } from './storeLeads';
 import { WorkingSet } from './workingSet';
 
+/** A lead names the questions that it is held to. One that does not is held only to those that its form showed. */
+function askedOf({ lead, questionsRevision }: PushItem, event: TradeEvent) {
+  const showedThese = questionsRevision === event.questionsRevision;
+  return event.qualifiers.filter(({ id }) => lead.requiredIds?.includes(id) ?? showedThese);
+}
+
 async function applyBatch(
   leads: WorkingSet,
   batch: Batch,
+  events: TradeEvent[],
   provesRestore: boolean,
   now: number,
 ): Promise<Outcomes> {
-  const { caller, items, events, askedOf } = batch;
+  const { caller, items } = batch;
   const outcomes: Outcomes = new Map();
   for (const item of items) {
     try {
-      const event = events.get(item.lead.eventId);
-      if (!event) throw forbiddenItem('This event is not on the server, or you are not assigned to it.');
-      const incoming = received(item.lead, now);
+      const access = batch.events.get(item.lead.eventId);
+      const event = events.find(({ id }) => id === item.lead.eventId);
+      if (!access || !event)
+        throw forbiddenItem('This event is not on the server, or you are not assigned to it.');
+      const questionsRevision = item.lead.questionsRevision || (item.questionsRevision ?? 0);
+      const incoming = withCurrentNames({ ...received(item.lead, now), questionsRevision }, event);
       const isReturned = provesRestore && incoming.version > 0;
       const bringsUnsubscribe = isReturned && showsLostUnsubscribe(incoming, leads.get(incoming.id));
+      const [questions, asked] = [allQualifiers(event), askedOf(item, event)];
       outcomes.set(
         item,
-        await applyItem(leads, { caller, incoming, event, asked: askedOf(item), isReturned, now }),
+        await applyItem(leads, { caller, access, incoming, questions, asked, isReturned, now }),
       );
       if (bringsUnsubscribe) leads.lostUnsubscribes.push(incoming.email);
     } catch (error) {
@@ -46,7 +65,6 @@ async function storeChanges(write: LeadWrite, leads: WorkingSet): Promise<void> 
   await restoreUnsubscribes(write, leads.lostUnsubscribes);
   const stored = await storeLeads(write, [...leads.changed.values()]);
   for (const lead of stored) leads.put(lead);
-  await removeUnusedCardImages(write.db, leads.photosGivenUp);
 }
 
 /** One reply for each batch, or none for a device that knows more than this server does. */
@@ -60,6 +78,11 @@ async function applyTogether(context: ServerContext, write: LeadWrite, batches: 
   const leads = new WorkingSet(write);
   await leads.load(batches.flatMap((batch) => batch.items.map((item) => item.lead.id)));
 
+  // Under the lock, so that no option is renamed between reading an answer and storing it.
+  const events = await loadEvents(db, orgId, [
+    ...new Set(batches.flatMap((batch) => [...batch.events.keys()])),
+  ]);
+
   const applied = new Map<Batch, Outcomes>();
   for (const batch of batches) {
     const { caller, checkpoint, lostCheckpoint = '' } = batch;
@@ -68,7 +91,7 @@ async function applyTogether(context: ServerContext, write: LeadWrite, batches: 
       history.hasLost(batch.lostCheckpoint) &&
       caller.removedAt === null &&
       wasIssued(context.secretKey, orgId, lostCheckpoint);
-    applied.set(batch, await applyBatch(leads, batch, provesRestore, now));
+    applied.set(batch, await applyBatch(leads, batch, events, provesRestore, now));
   }
   await storeChanges(write, leads);
   const checkpoint = write.checkpoint() ?? history.checkpoint;

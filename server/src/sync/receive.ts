@@ -45,16 +45,23 @@ export function received(sent: Lead, now: number): Lead {
 }
 
 /** The copy with only those timeline entries that its sender may write, and the merges that its values rest on. */
-export function withOwnHistory({ incoming, caller, isReturned, now }: Arrival, stored: Lead | undefined): Lead {
+export function withOwnHistory(
+  { incoming, caller, isReturned, now }: Arrival,
+  stored: Lead | undefined,
+): Lead {
   if (isReturned || incoming.timeline.length === 0) return incoming;
   const known = stored?.timeline ?? [];
   const mergedIds = mergeEntriesOf({ timeline: known }).map(({ merged }) => merged.id);
   function isAccepted({ type, field, detail, userId, merged }: TimelineEntry) {
     if (merged) return userId === caller.id || mergedIds.includes(merged.id);
-    const isKnown = known.some((entry) => entry.type === type && entry.field === field && entry.detail === detail);
+    const isKnown = known.some(
+      (entry) => entry.type === type && entry.field === field && entry.detail === detail,
+    );
     return !isKnown && (type === 'overwritten' || (type === 'gaveWay' && userId === caller.id));
   }
-  const timeline = incoming.timeline.filter(isAccepted).map((entry) => ({ ...entry, at: inThePast(entry.at, now) }));
+  const timeline = incoming.timeline
+    .filter(isAccepted)
+    .map((entry) => ({ ...entry, at: inThePast(entry.at, now) }));
   return { ...incoming, timeline };
 }
 

@@ -11,10 +11,18 @@ export async function reviseLeads(
   eventId: string,
   revise: (leads: Lead[]) => Lead[] | Promise<Lead[]>,
 ): Promise<void> {
-  const rows = await write.db.selectFrom('leads').select('id').where('eventId', '=', eventId).where('deleted', '=', 0).execute();
+  const rows = await write.db
+    .selectFrom('leads')
+    .select('id')
+    .where('eventId', '=', eventId)
+    .where('deleted', '=', 0)
+    .execute();
   for (let start = 0; start < rows.length; start += PAGE) {
     const leads = await write.load(rows.slice(start, start + PAGE).map((row) => row.id));
     const revised = await revise(leads);
-    await storeLeads(write, revised.filter((lead, index) => !isDeepStrictEqual(lead, leads[index])));
+    await storeLeads(
+      write,
+      revised.filter((lead, index) => !isDeepStrictEqual(lead, leads[index])),
+    );
   }
 }

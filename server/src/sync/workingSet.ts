@@ -7,8 +7,6 @@ export class WorkingSet {
   private readonly leads = new Map<string, Lead | undefined>();
   private readonly foreignIds = new Set<string>();
   readonly changed = new Map<string, Lead>();
-  /** Of the leads that this push deleted. */
-  readonly photosGivenUp: string[] = [];
   /** Addresses that unsubscribed after the backup from which the server was restored. */
   readonly lostUnsubscribes: string[] = [];
 
@@ -39,11 +37,16 @@ export class WorkingSet {
     this.changed.set(lead.id, lead);
   }
 
-  /** The lead that `id` is now part of. A merge always points to a lower id, so this ends. */
-  async survivorOf(id: string): Promise<Lead | undefined> {
+  /** The lead, the one that it was merged into, and so on. A merge always points to a lower id, so this ends. */
+  async chainFrom(id: string | null): Promise<Lead[]> {
+    if (!id) return [];
     await this.load([id]);
     const lead = this.get(id);
-    return lead?.mergedInto ? this.survivorOf(lead.mergedInto) : lead;
+    return lead ? [lead, ...(await this.chainFrom(lead.mergedInto))] : [];
+  }
+
+  async survivorOf(id: string): Promise<Lead | undefined> {
+    return (await this.chainFrom(id)).at(-1);
   }
 
   async mergedInto(id: string): Promise<Lead[]> {

@@ -35,7 +35,7 @@ export function DuplicateNotice({ lead, event, duplicate }: DuplicateNoticeProps
           duplicate={duplicate}
           content={lead}
           onMerge={async (choices) => {
-            const merged = await mergeInto(store, event, duplicate.lead.id, lead, choices);
+            const merged = await mergeInto(store, event, [duplicate.lead.id, lead.id], choices);
             setComparing(false);
             toast.success('Merged', fullName(merged));
           }}

@@ -69,7 +69,7 @@ export function LeadForm({
   const { values, prompt, failure, setValue, setFailure } = form;
   const isKept = useAutosave(editor, values, event, { onStored, onFailure: setFailure });
 
-  const questions = event.qualifiers;
+  const { questions } = form;
   // Decided once: fields must not move while someone types in them.
   const [contactIsWhole] = useState(() => Object.keys(validateLead(tidyLead(initial), [])).length === 0);
   const conversationFirst = contactIsWhole && source !== 'form' && kind !== 'lead';
@@ -130,7 +130,7 @@ export function LeadForm({
                   label="Make it a new lead"
                   variant="secondary"
                   compact
-                  onPress={() => onStartAgain(values)}
+                  onPress={() => editor.discard().then(() => onStartAgain(values), setFailure)}
                 />
               )}
             </Notice>

@@ -13,9 +13,11 @@ interface AutosaveEvents {
 export function useAutosave(
   editor: LeadEditor,
   values: LeadContent,
-  event: TradeEvent,
+  latest: TradeEvent,
   { onStored, onFailure }: AutosaveEvents,
 ) {
+  // The values use the names of the options as the form first showed them.
+  const [event] = useState(latest);
   const [keptValues, setKeptValues] = useState<LeadContent>();
   const keep = useEffectEvent((content: LeadContent) => {
     editor.keep(content, event).then((stored) => {
@@ -28,7 +30,7 @@ export function useAutosave(
 
   useEffect(
     () => () => {
-      const kept = editor.opening.kind === 'lead' ? 'Changes kept, but not saved' : 'Kept as unfinished';
+      const kept = editor.opening.kind === 'lead' ? 'Changes kept, but not saved' : 'Kept as a draft';
       editor.leave().then(
         (leftTyping) => leftTyping && toast.info(kept),
         (error) => toast.error('Your last changes were not kept', errorMessage(error)),

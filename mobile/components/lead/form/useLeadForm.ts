@@ -2,17 +2,20 @@ import {
   fullName,
   leadContentSchema,
   messagesByField,
+  questionsFor,
   tidyLead,
   validateLead,
   type LeadContent,
   type LeadProblems,
   type MergeChoices,
+  type Qualifier,
   type TradeEvent,
 } from '@lead-capture/core';
 import { useFormik } from 'formik';
-import { useRef, useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import { Keyboard } from 'react-native';
 import { toast } from '@/components/ui/toast';
+import { useProfile } from '@/hooks/useSession';
 import type { Duplicate } from '@/services/leads/duplicates';
 import type { LeadEditor } from '@/services/leads/leadEditor';
 import type { FieldRegistry } from './useFieldRegistry';
@@ -33,7 +36,7 @@ interface LeadFormOptions {
   onExit: (exit: FormExit) => void;
 }
 
-function problemsOf(values: LeadContent, event: TradeEvent): LeadProblems {
+function problemsOf(values: LeadContent, questions: Qualifier[]): LeadProblems {
   const content = tidyLead(values);
   const { error } = leadContentSchema.safeParse(content);
   // The schema names an answer's text as `answers.<id>.0`.
@@ -41,12 +44,17 @@ function problemsOf(values: LeadContent, event: TradeEvent): LeadProblems {
     path.replace(/\.\d+$/, ''),
     message,
   ]);
-  return { ...Object.fromEntries(overLimit), ...validateLead(content, event.qualifiers) };
+  return { ...Object.fromEntries(overLimit), ...validateLead(content, questions) };
 }
 
 /** The form's values, and the way from Save through validation and the duplicate prompt to the store. */
-export function useLeadForm({ editor, event, fields, onExit }: LeadFormOptions) {
-  const { initial, rescan } = editor.opening;
+export function useLeadForm({ editor, event: latest, fields, onExit }: LeadFormOptions) {
+  const { initial, saved, rescan } = editor.opening;
+  // The questions stay as the form first showed them.
+  const [event] = useState(latest);
+  const [questions] = useState(() => questionsFor(saved, event));
+  const { organisation } = useProfile();
+  useEffect(() => editor.showTerms(organisation), [editor, organisation]);
   const [prompt, setPrompt] = useState<Prompt | null>(rescan && { duplicate: rescan });
   const [failure, setFailure] = useState<unknown>();
   // Set in the tap itself: a second tap comes before React has drawn the first.
@@ -58,7 +66,7 @@ export function useLeadForm({ editor, event, fields, onExit }: LeadFormOptions) 
     validateOnChange: false,
     validateOnBlur: false,
     async onSubmit(values) {
-      const problems = Object.keys(problemsOf(values, event));
+      const problems = Object.keys(problemsOf(values, questions));
       if (problems.length > 0) await fields.revealFirst(problems);
       else await saveOrAsk(values, exitAfterSave.current).catch(setFailure);
     },
@@ -84,8 +92,9 @@ export function useLeadForm({ editor, event, fields, onExit }: LeadFormOptions) 
 
   return {
     values,
+    questions,
     /** Shown from the first Save on, and then kept up to date. */
-    problems: formik.submitCount > 0 ? problemsOf(values, event) : {},
+    problems: formik.submitCount > 0 ? problemsOf(values, questions) : {},
     setValue: formik.setFieldValue,
     setValues: formik.setValues,
     failure,

@@ -12,12 +12,28 @@ interface ComparedRowProps {
 }
 
 const SIDES = ['first', 'second'] as const;
-const OUTCOME_HINTS = { kept: '', joined: ' · both are kept', choice: ' · choose one' };
+const OUTCOME_HINTS = { same: '', filled: '', joined: ' · both are kept', choice: ' · choose one' };
+
+const textOf = (value: ComparedValue, side: MergeSide) =>
+  value.key === 'phone' ? formatPhone(value[side]) : value[side];
+
+export function SameRow({ value }: { value: ComparedValue }) {
+  const styles = useStyles();
+  return (
+    <View role="group" aria-label={value.label} style={[styles.row, styles.cells]}>
+      <Text variant="small" tone="secondary" style={styles.cell}>
+        {value.label}
+      </Text>
+      <Text variant="small" numberOfLines={3} style={styles.cell}>
+        {textOf(value, 'first')}
+      </Text>
+    </View>
+  );
+}
 
 export function ComparedRow({ value, chosen, onChoose }: ComparedRowProps) {
   const styles = useStyles();
   const asks = value.outcome === 'choice';
-  const textOf = (side: MergeSide) => (value.key === 'phone' ? formatPhone(value[side]) : value[side]);
   return (
     <View role={asks ? 'radiogroup' : 'group'} aria-label={value.label} style={styles.row}>
       <Text variant="caption" tone={asks ? 'brand' : 'secondary'}>
@@ -39,13 +55,13 @@ export function ComparedRow({ value, chosen, onChoose }: ComparedRowProps) {
                 tone={side === chosen ? 'brand' : 'secondary'}
               />
               <Text variant="small" style={styles.text}>
-                {textOf(side)}
+                {textOf(value, side)}
               </Text>
             </Touchable>
           ) : (
             <View key={side} style={styles.cell}>
               <Text variant="small" tone={value[side] ? 'default' : 'secondary'} numberOfLines={6}>
-                {textOf(side) || '—'}
+                {textOf(value, side) || '—'}
               </Text>
             </View>
           ),

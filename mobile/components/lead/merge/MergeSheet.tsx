@@ -1,8 +1,11 @@
 import { BottomSheetScrollView } from '@gorhom/bottom-sheet';
 import {
+  allQualifiers,
   compareLeads,
   mergeContent,
   scoreLead,
+  withCurrentNames,
+  type DuplicateReason,
   type LeadContent,
   type MergeChoices,
   type TradeEvent,
@@ -19,10 +22,10 @@ import { Text } from '@/components/ui/Text';
 import { useCapturerName } from '@/hooks/useLeads';
 import { makeStyles } from '@/hooks/useTheme';
 import { errorMessage } from '@/services/api/client';
-import type { Duplicate, MatchReason } from '@/services/leads/duplicates';
+import type { Duplicate } from '@/services/leads/duplicates';
 import { formatMoment } from '../leadText';
 import { ScoreTile } from '../Score';
-import { ComparedRow } from './ComparedRow';
+import { ComparedRow, SameRow } from './ComparedRow';
 
 interface MergeSheetProps {
   event: TradeEvent;
@@ -34,23 +37,28 @@ interface MergeSheetProps {
   onClose: () => void;
 }
 
-const WHAT_MATCHED: Record<MatchReason, string> = {
+const WHAT_MATCHED: Record<DuplicateReason, string> = {
   email: 'a lead with this email address',
   name: 'a lead with this name and company',
   badge: 'this badge',
+  scan: 'this badge',
 };
 
 export function MergeSheet({ event, duplicate, content, onMerge, onKeepBoth, onClose }: MergeSheetProps) {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
-  const { lead, reason } = duplicate;
+  const { reason } = duplicate;
+  const lead = withCurrentNames(duplicate.lead, event);
   const capturer = useCapturerName(lead);
   const when = `${isToday(lead.capturedAt) ? 'at' : 'on'} ${formatMoment(lead.capturedAt)}`;
   const [choices, setChoices] = useState<MergeChoices>({});
   const [failure, setFailure] = useState('');
   const busy = useRef(false);
-  const qualifiers = [...event.qualifiers, ...event.retiredQualifiers];
+  const qualifiers = allQualifiers(event);
   const merged = mergeContent(lead, content, qualifiers, choices);
+  const compared = compareLeads(lead, content, qualifiers);
+  const same = compared.filter(({ outcome }) => outcome === 'same');
+  const differing = compared.filter(({ outcome }) => outcome !== 'same');
   const losesConsent = (lead.consentEmail || content.consentEmail) && !merged.consentEmail;
 
   async function answer(action: () => Promise<void>) {
@@ -68,21 +76,36 @@ export function MergeSheet({ event, duplicate, content, onMerge, onKeepBoth, onC
           icon="copy-outline"
           message={`${capturer} captured ${WHAT_MATCHED[reason]} ${when}.`}
         />
-        <Row style={styles.columns}>
-          <Text variant="label" style={styles.half}>
-            {lead.draft ? 'Unfinished' : 'Already saved'}
-          </Text>
-          <Text variant="label" style={styles.half}>
-            This one
-          </Text>
-        </Row>
-        {compareLeads(lead, content, qualifiers).map((value) => (
+        {differing.length > 0 && (
+          <Row style={styles.columns}>
+            <Text variant="label" style={styles.half}>
+              {lead.draft ? 'Draft' : 'Already saved'}
+            </Text>
+            <Text variant="label" style={styles.half}>
+              This one
+            </Text>
+          </Row>
+        )}
+        {differing.map((value) => (
           <ComparedRow
             key={value.key}
             value={value}
             chosen={choices[value.key] ?? 'first'}
             onChoose={(side) => setChoices({ ...choices, [value.key]: side })}
           />
+        ))}
+        {differing.some(({ outcome }) => outcome === 'choice') && (
+          <Text variant="small" tone="secondary">
+            What you do not choose stays in the lead’s timeline.
+          </Text>
+        )}
+        {same.length > 0 && (
+          <Text variant="label" style={styles.columns}>
+            The same in both
+          </Text>
+        )}
+        {same.map((value) => (
+          <SameRow key={value.key} value={value} />
         ))}
       </BottomSheetScrollView>
       <View style={[styles.footer, { marginBottom: insets.bottom }]}>

@@ -9,6 +9,8 @@ export async function up(db: Kysely<unknown>): Promise<void> {
   await leads.addColumn('autofilled', 'text', (column) => column.notNull().defaultTo('{}')).execute();
   await leads.addColumn('emailedTo', 'text').execute();
 
+  await db.schema.dropTable('questionSets').execute();
+
   await db.schema
     .createTable('leadPhotos')
     .addColumn('leadId', 'text', (column) => column.notNull())

@@ -1,6 +1,6 @@
 import { CONTACT_FIELDS } from '../contact/contact';
-import type { Lead, LeadContent } from '../lead/lead';
-import { EMPTY_LEAD_CONTENT } from '../lead/lead';
+import type { Lead, LeadContent } from './lead';
+import { EMPTY_LEAD_CONTENT } from './lead';
 
 // A field is the unit of conflict: one of these, or a qualifier's id. `email` includes the consent.
 const PLAIN_FIELDS = [

@@ -47,3 +47,14 @@ export const crmConnectionSchema = z.object({
 export type CrmConnection = z.infer<typeof crmConnectionSchema>;
 
 export const crmConnectionListSchema = z.object({ connections: z.array(crmConnectionSchema) });
+
+/** An event that has a CRM. Its leads are counted by status, with those changed since their push as `outdated`. */
+const crmEventSchema = z.object({
+  id: idSchema,
+  name: z.string(),
+  connectionId: idSchema,
+  counts: z.record(z.enum(['pushed', 'pending', 'failed', 'outdated', 'none']), z.int()),
+});
+export type CrmEvent = z.infer<typeof crmEventSchema>;
+
+export const crmEventListSchema = z.object({ events: z.array(crmEventSchema) });

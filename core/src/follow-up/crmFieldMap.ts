@@ -21,11 +21,14 @@ const crmFieldSchema = z
   .trim()
   .regex(/^\w{0,100}$/, 'Use the API name: letters, digits and underscores.');
 
-/** The CRM's field for each part of a lead. A part with a blank field is not sent. */
+/**
+ * The CRM's field for each part of a lead. The field of `notes` takes the whole conversation: the event, date,
+ * capturer, score, answers and notes.
+ */
 export const crmFieldMapSchema = z.record(z.enum(CRM_SOURCES), crmFieldSchema);
 export type CrmFieldMap = z.infer<typeof crmFieldMapSchema>;
 
-const UNMAPPED = { website: '', notes: '', answers: '', score: '', eventName: '' };
+const UNMAPPED = { answers: '', score: '', eventName: '' };
 
 export const DEFAULT_CRM_FIELD_MAPS: Record<CrmKind, CrmFieldMap> = {
   salesforce: {
@@ -37,7 +40,6 @@ export const DEFAULT_CRM_FIELD_MAPS: Record<CrmKind, CrmFieldMap> = {
     phone: 'Phone',
     website: 'Website',
     notes: 'Description',
-    answers: 'Description',
   },
   marketo: {
     ...UNMAPPED,
@@ -47,6 +49,7 @@ export const DEFAULT_CRM_FIELD_MAPS: Record<CrmKind, CrmFieldMap> = {
     jobTitle: 'title',
     phone: 'phone',
     website: 'website',
+    notes: 'mktoPersonNotes',
   },
   eloqua: {
     ...UNMAPPED,
@@ -55,5 +58,7 @@ export const DEFAULT_CRM_FIELD_MAPS: Record<CrmKind, CrmFieldMap> = {
     company: 'accountName',
     jobTitle: 'title',
     phone: 'businessPhone',
+    website: '',
+    notes: 'description',
   },
 };

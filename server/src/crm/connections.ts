@@ -1,17 +1,17 @@
 import { randomUUID } from 'node:crypto';
 import {
-  CRM_NAMES,
   DEFAULT_CRM_FIELD_MAPS,
   type CrmConnection,
   type CrmCredentials,
   type CrmFieldMap,
-  type CrmKind,
 } from '@lead-capture/core';
 import type { ServerContext } from '../context';
 import type { Db } from '../database/schema';
 import { tidyReason } from '../retries/reason';
 import { notFound, Refusal } from '../http/errors';
-import { asCrmError, CrmError, type CrmAdapter } from './adapter';
+import { asCrmError, CrmError, MissingField, type CrmAdapter } from './adapter';
+import { reviewEvents } from './eventPushes';
+import { fieldMapProblem } from './mapFields';
 import { retryFailedPushes } from './queuePushes';
 import { sealCredentials, unsealCredentials } from './sealedCredentials';
 import type { CrmConnectionRow } from './tables';
@@ -57,13 +57,15 @@ export async function noteHealth(db: Db, { id, credentials }: CrmConnectionRow, 
   return (await update.executeTakeFirst()) !== undefined;
 }
 
-/** Calls the CRM, and says what is wrong with the field map, if anything. */
-async function checkFieldMap(adapter: CrmAdapter, kind: CrmKind, fieldMap: CrmFieldMap) {
-  const fields = [...new Set(Object.values(fieldMap))].filter(Boolean);
-  const unknown = await adapter.findUnknownFields(fields, AbortSignal.timeout(TEST_TIMEOUT_MS));
-  if (unknown.length === 0) return undefined;
-  return `${CRM_NAMES[kind]} has no writable field named ${unknown.join(' or ')}. Change the field map.`;
-}
+/** Calls the CRM, and says which field is out of reach, if any. */
+const checkFieldMap = (adapter: CrmAdapter, fieldMap: CrmFieldMap) =>
+  adapter.open(fieldMap, AbortSignal.timeout(TEST_TIMEOUT_MS)).then(
+    () => undefined,
+    (error: unknown) => {
+      if (error instanceof MissingField) return error.message;
+      throw error;
+    },
+  );
 
 const refusal = (reason: string) => new Refusal(422, 'crm_refused', tidyReason(reason));
 
@@ -78,7 +80,7 @@ export async function connectCrm(context: ServerContext, orgId: string, credenti
   const earlier = await ownConnections(db, orgId).where('kind', '=', kind).executeTakeFirst();
   const fieldMap = earlier ? toConnection(earlier).fieldMap : DEFAULT_CRM_FIELD_MAPS[kind];
   const adapter = context.openCrm(credentials);
-  const problem = await checkFieldMap(adapter, kind, fieldMap).catch(refuseRequest);
+  const problem = await checkFieldMap(adapter, fieldMap).catch(refuseRequest);
   const changes = {
     ...health(problem),
     account: adapter.account,
@@ -95,19 +97,21 @@ export async function connectCrm(context: ServerContext, orgId: string, credenti
 }
 
 async function checkStored(context: ServerContext, row: CrmConnectionRow, fieldMap: CrmFieldMap) {
-  return checkFieldMap(context.openCrm(unsealCredentials(context.secretKey, row)), row.kind, fieldMap);
+  return checkFieldMap(context.openCrm(unsealCredentials(context.secretKey, row)), fieldMap);
 }
 
 export async function testConnection(context: ServerContext, row: CrmConnectionRow): Promise<CrmConnection> {
   const outcome = await checkStored(context, row, toConnection(row).fieldMap).catch(asCrmError);
   await noteHealth(context.db, row, outcome instanceof CrmError ? outcome.message : outcome);
+  if (!outcome) await retryFailedPushes(context, row);
   return toConnection(await requireConnection(context.db, row.orgId, row.id));
 }
 
-/** Refuses a map that names a field which the CRM lacks, since that would fail every push. */
+/** Refuses a map that would fail every push. */
 export async function saveFieldMap(context: ServerContext, row: CrmConnectionRow, fieldMap: CrmFieldMap) {
   const { db } = context;
-  const problem = await checkStored(context, row, fieldMap).catch(refuseRequest);
+  const problem =
+    fieldMapProblem(row.kind, fieldMap) ?? (await checkStored(context, row, fieldMap).catch(refuseRequest));
   if (problem) throw refusal(problem);
   await db
     .updateTable('crmConnections')
@@ -115,6 +119,7 @@ export async function saveFieldMap(context: ServerContext, row: CrmConnectionRow
     .where('id', '=', row.id)
     .execute();
   await noteHealth(db, row);
+  await reviewEvents(db, row.orgId);
   await retryFailedPushes(context, row);
   return toConnection(await requireConnection(db, row.orgId, row.id));
 }

@@ -1,58 +1,20 @@
-import { createHash } from 'node:crypto';
-import { CONTACT_FIELDS, isCountedLead, type Lead } from '@lead-capture/core';
+import { isCountedLead, type Lead, type TradeEvent } from '@lead-capture/core';
 import type { ServerContext } from '../context';
 import { loadEvents } from '../events/queries';
-import { survivorsAmong } from '../leads/survivors';
+import { groupBy } from '../groupBy';
 import { writeLeads, type LeadWrite } from '../leads/leadWrite';
-import type { CrmConnectionRow } from './tables';
+import { survivorsAmong } from '../leads/survivors';
+import { withChanges } from '../withChanges';
+import { hashContent, loadPushes, queuedAfresh, showPush, storePushes } from './pushRows';
+import type { CrmConnectionRow, CrmPush } from './tables';
 
-interface WantedPush {
-  lead: Lead;
-  connectionId: string;
-}
+/** Whether to push a lead that the CRM lacks as it stands, or in `always` any lead. */
+type PushRule = 'always' | ((event: TradeEvent) => boolean);
 
-function hashContent({ lead, connectionId }: WantedPush): string {
-  const answers = Object.entries(lead.answers).sort();
-  const content = [connectionId, CONTACT_FIELDS.map((field) => lead[field]), lead.notes, lead.score, answers];
-  return createHash('sha1').update(JSON.stringify(content)).digest('base64url');
-}
+const NOT_PUSHED = { crmStatus: 'none', crmReason: '', crmExternalId: '', crmOutdated: false } as const;
 
-export const asPending = (lead: Lead): Lead => ({ ...lead, crmStatus: 'pending', crmReason: '' });
-
-/** Returns the ids of the leads that it queued. `ifChanged` passes over what was queued before as it is now. */
-export async function queuePushes(
-  { db, now }: LeadWrite,
-  wanted: WantedPush[],
-  { ifChanged }: { ifChanged: boolean },
-): Promise<Set<string>> {
-  if (wanted.length === 0) return new Set();
-  const fresh = { state: 'queued', attempts: 0, dueAt: now } as const;
-  const rows = wanted.map((push) => ({
-    ...fresh,
-    leadId: push.lead.id,
-    eventId: push.lead.eventId,
-    connectionId: push.connectionId,
-    contentHash: hashContent(push),
-    firstTriedAt: null,
-  }));
-  const queued = await db
-    .insertInto('crmPushes')
-    .values(rows)
-    .onConflict((conflict) => {
-      const update = conflict.column('leadId').doUpdateSet(({ ref }) => ({
-        ...fresh,
-        connectionId: ref('excluded.connectionId'),
-        contentHash: ref('excluded.contentHash'),
-      }));
-      return ifChanged ? update.whereRef('crmPushes.contentHash', '!=', 'excluded.contentHash') : update;
-    })
-    .returning('leadId')
-    .execute();
-  return new Set(queued.map((row) => row.leadId));
-}
-
-/** A merge hands on the CRM's record, so that the survivor updates it instead of making another. */
-function inheritCrmRecords(leads: Lead[], survivorOf: (leadId: string) => string): Lead[] {
+/** A merge hands on the CRM's record, which then lacks what the survivor adds. */
+function inheritRecords(leads: Lead[], survivorOf: (leadId: string) => string): Lead[] {
   const inherited = new Map(
     leads.filter((lead) => lead.mergedInto && lead.crmExternalId).map((lead) => [survivorOf(lead.id), lead]),
   );
@@ -63,36 +25,106 @@ function inheritCrmRecords(leads: Lead[], survivorOf: (leadId: string) => string
   });
 }
 
-/** Queues the new and changed leads of events that push by themselves, and returns all with their CRM status. */
-export async function queueAutoPushes(write: LeadWrite, leads: Lead[]): Promise<Lead[]> {
-  const { db, orgId } = write;
+/** An edit may have answered the merge prompt that another lead of its event is waiting for. */
+async function releaseWaiting({ db }: LeadWrite, connectionIds: string[], edited: Lead[]): Promise<void> {
+  if (edited.length === 0) return;
+  await db
+    .updateTable('crmPushes')
+    .set({ state: 'queued' })
+    .where('connectionId', 'in', connectionIds)
+    .where('state', '=', 'waiting')
+    .where(({ exists, selectFrom }) =>
+      exists(
+        selectFrom('leads')
+          .select('id')
+          .whereRef('id', '=', 'crmPushes.leadId')
+          .where('eventId', 'in', [...new Set(edited.map((lead) => lead.eventId))]),
+      ),
+    )
+    .execute();
+}
+
+/**
+ * Queues the pushes that `rule` asks for, and returns the leads with their status in their event's CRM.
+ * By default those are the new and changed leads of events that push by themselves.
+ */
+export async function queuePushes(
+  write: LeadWrite,
+  leads: Lead[],
+  rule: PushRule = (event) => event.autoPush,
+): Promise<Lead[]> {
+  const { db, orgId, now } = write;
   const events = await loadEvents(db, orgId, [...new Set(leads.map((lead) => lead.eventId))]);
   const connectionIds = events.flatMap((event) => event.crmConnectionId ?? []);
-  if (connectionIds.length === 0) return leads;
-
-  // An edit may have answered the merge prompt that a push is waiting for.
-  const editedEvents = new Set(leads.filter((lead) => lead.version > 0).map((lead) => lead.eventId));
-  if (editedEvents.size > 0) {
-    await db
-      .updateTable('crmPushes')
-      .set({ state: 'queued' })
-      .where('connectionId', 'in', connectionIds)
-      .where('state', '=', 'held')
-      .where('eventId', 'in', [...editedEvents])
-      .execute();
-  }
+  if (connectionIds.length === 0 && leads.every((lead) => lead.crmStatus === 'none')) return leads;
+  const connections = await db
+    .selectFrom('crmConnections')
+    .select(['id', 'fieldMap'])
+    .where('orgId', '=', orgId)
+    .execute();
+  const stored = leads.filter((lead) => lead.version > 0);
+  if (connectionIds.length > 0) await releaseWaiting(write, connectionIds, stored);
+  const pushesByLead = groupBy(
+    await loadPushes(
+      db,
+      stored.map((lead) => lead.id),
+    ),
+    (push) => push.leadId,
+  );
 
   const survivorOf = survivorsAmong(leads);
   const awaited = new Set(
     leads.filter((lead) => lead.crmStatus === 'pending').map(({ id }) => survivorOf(id)),
   );
-  const wanted = leads.filter(isCountedLead).flatMap((lead) => {
+  const queued: CrmPush[] = [];
+
+  function follow(lead: Lead, event: TradeEvent): Lead {
+    const pushes = pushesByLead.get(lead.id) ?? [];
+    const connection = connections.find(({ id }) => id === event.crmConnectionId);
+    if (!connection)
+      return lead.crmStatus === 'pushed' || pushes.length === 0 ? lead : withChanges(lead, NOT_PUSHED);
+
+    const push = pushes.find(({ connectionId }) => connectionId === connection.id);
+    const showsAnotherCrm = !push?.recordId && pushes.some((other) => other !== push);
+    const shown = showsAnotherCrm ? withChanges(lead, NOT_PUSHED) : lead;
+    const contentHash = hashContent(lead, connection);
+    const isBehind = push?.contentHash !== contentHash || push.state === 'dropped';
+    const isAwaited = awaited.has(lead.id) || push?.state === 'queued';
+    if (rule === 'always' || (isBehind && (isAwaited || rule(event)))) {
+      const blank = {
+        leadId: lead.id,
+        connectionId: connection.id,
+        firstTriedAt: null,
+        recordId: '',
+        sent: null,
+      };
+      const next = { ...blank, ...push, ...queuedAfresh(now), contentHash };
+      queued.push(next);
+      return showPush(shown, next);
+    }
+    return push
+      ? showPush(shown, push, isBehind)
+      : withChanges(shown, { crmOutdated: shown.crmStatus === 'pushed' });
+  }
+
+  const followed = inheritRecords(leads, survivorOf).map((lead) => {
     const event = events.find(({ id }) => id === lead.eventId);
-    if (!event?.crmConnectionId || !(event.autoPush || awaited.has(lead.id))) return [];
-    return { lead, connectionId: event.crmConnectionId };
+    return event && isCountedLead(lead) ? follow(lead, event) : lead;
   });
-  const queued = await queuePushes(write, wanted, { ifChanged: true });
-  return inheritCrmRecords(leads, survivorOf).map((lead) => (queued.has(lead.id) ? asPending(lead) : lead));
+  await storePushes(db, queued);
+  return followed;
+}
+
+/** An unsubscribe goes to every CRM that holds the lead, with or without auto-push, and even if the lead is deleted. */
+export async function queueOptOuts({ db, now }: LeadWrite, leads: Lead[]): Promise<void> {
+  const pushes = await loadPushes(
+    db,
+    leads.map((lead) => lead.id),
+  );
+  await storePushes(
+    db,
+    pushes.filter(({ recordId }) => recordId).map((push) => ({ ...push, ...queuedAfresh(now) })),
+  );
 }
 
 /** Once a connection is mended, nobody should have to retry its leads one by one. */
@@ -100,7 +132,7 @@ export function retryFailedPushes(context: ServerContext, { id, orgId }: CrmConn
   return writeLeads(context, orgId, ({ db, now }) =>
     db
       .updateTable('crmPushes')
-      .set({ state: 'queued', attempts: 0, dueAt: now })
+      .set(queuedAfresh(now))
       .where('connectionId', '=', id)
       .where('state', '=', 'failed')
       .execute(),

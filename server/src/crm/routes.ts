@@ -2,6 +2,7 @@ import {
   crmConnectionListSchema,
   crmConnectionSchema,
   crmCredentialsSchema,
+  crmEventListSchema,
   crmFieldMapSchema,
   idSchema,
 } from '@lead-capture/core';
@@ -16,7 +17,8 @@ import {
   saveFieldMap,
   testConnection,
 } from './connections';
-import { pushOnRequest } from './pushOnRequest';
+import { listCrmEvents, pushAll } from './eventPushes';
+import { pushOnRequest, requireEventWithCrm } from './pushOnRequest';
 
 const params = z.object({ id: idSchema });
 const response = { 200: crmConnectionSchema };
@@ -50,7 +52,7 @@ export const crmRoutes: Routes = async (app, { context }) => {
     {
       config: { access: 'admin' },
       bodyLimit,
-      schema: { summary: 'Test a CRM connection', params, response },
+      schema: { summary: 'Test a CRM connection, and retry its failed pushes if it works', params, response },
     },
     async (request) => testConnection(context, await namedIn(request)),
   );
@@ -69,6 +71,32 @@ export const crmRoutes: Routes = async (app, { context }) => {
     '/crm/connections/:id',
     { config: { access: 'admin' }, bodyLimit, schema: { summary: 'Disconnect a CRM', params, response } },
     async (request) => disconnectCrm(context.db, await namedIn(request)),
+  );
+
+  app.get(
+    '/crm/events',
+    {
+      config: { access: 'admin' },
+      schema: {
+        summary: 'The events that have a CRM, with counts of their pushes',
+        response: { 200: crmEventListSchema },
+      },
+    },
+    async (request) => ({ events: await listCrmEvents(context.db, request.caller) }),
+  );
+
+  app.post(
+    '/events/:id/crm-push',
+    {
+      config: { access: 'admin' },
+      bodyLimit,
+      schema: { summary: "Push all of an event's leads that its CRM lacks as they stand", params },
+    },
+    async ({ caller, params: { id } }, reply) => {
+      await requireEventWithCrm(context.db, caller, id);
+      await pushAll(context, { id, orgId: caller.orgId });
+      return reply.code(202).send();
+    },
   );
 
   app.post(

@@ -1,5 +1,5 @@
 import type { Lead } from '@lead-capture/core';
-import { queueAutoPushes } from '../crm/queuePushes';
+import { queuePushes } from '../crm/queuePushes';
 import type { LeadWrite } from '../leads/leadWrite';
 import { queueEmails } from '../mail/queueEmails';
 
@@ -8,5 +8,5 @@ import { queueEmails } from '../mail/queueEmails';
  * statuses. Both leads of a merge must come in the same call.
  */
 export async function queueFollowUp(write: LeadWrite, leads: Lead[]): Promise<Lead[]> {
-  return queueAutoPushes(write, await queueEmails(write, leads));
+  return queuePushes(write, await queueEmails(write, leads));
 }

@@ -2,6 +2,7 @@ import { setImmediate, setTimeout as sleep } from 'node:timers/promises';
 import type { FastifyBaseLogger } from 'fastify';
 import type { ServerContext } from '../context';
 import { CrmPusher } from '../crm/crmPusher';
+import { followNextEvent } from '../crm/eventPushes';
 import { MailQueue } from '../mail/mailQueue';
 import { sendNextAccountMail } from '../outbox/accountMail';
 
@@ -44,12 +45,14 @@ export function startFollowUpWorkers(context: ServerContext, log: FastifyBaseLog
   const loops = [
     poll(() => drain(() => mailQueue.sendNext())),
     poll(() => drain(() => sendNextAccountMail(context))),
+    poll(() => drain(() => followNextEvent(context))),
     poll(startPushing),
   ];
 
   return async () => {
     stopping.abort();
     await Promise.all(loops);
+    await mailQueue.settle().catch(report);
     await Promise.all(draining.values());
     context.mailSender?.close();
   };

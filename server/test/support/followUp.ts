@@ -1,6 +1,8 @@
-import type { EventSettings, Lead } from '@lead-capture/core';
+import { eventSettingsSchema, type EventSettings, type Lead, type TradeEvent } from '@lead-capture/core';
 import type { ServerContext } from '../../src/context';
 import { CrmPusher } from '../../src/crm/crmPusher';
+import { followNextEvent } from '../../src/crm/eventPushes';
+import { saveEvent } from '../../src/events/saveEvent';
 import { queueFollowUp } from '../../src/follow-up/queueFollowUp';
 import { writeLeads } from '../../src/leads/leadWrite';
 import { MailQueue } from '../../src/mail/mailQueue';
@@ -16,11 +18,15 @@ export const storeWithFollowUp = (context: ServerContext, orgId: string, leads: 
 export type FollowUpRig = Awaited<ReturnType<typeof createFollowUpRig>>;
 
 /** A server whose clock and queues move only when the test says so. */
-export async function createFollowUpRig({ environment, context: parts }: TestServerOptions = {}) {
+export async function createFollowUpRig({
+  environment,
+  context: parts,
+  frozenAt,
+}: TestServerOptions & { frozenAt?: number } = {}) {
   let skipped = 0;
   const server = await createTestServer({
     environment: { PUBLIC_URL, ...environment },
-    context: { now: () => Date.now() + skipped, ...parts },
+    context: { now: () => (frozenAt ?? Date.now()) + skipped, ...parts },
   });
   const { context } = server;
   const team = await seedTeam(context);
@@ -48,6 +54,8 @@ export async function createFollowUpRig({ environment, context: parts }: TestSer
         { ...(await read(survivor)), ...changes },
       ]);
     },
+    changeEvent: (event: TradeEvent, changes: Partial<EventSettings>) =>
+      saveEvent(context, team.orgId, event.id, eventSettingsSchema.parse({ ...event, ...changes })),
     skipMinutes(minutes: number) {
       skipped += minutes * 60_000;
     },
@@ -55,6 +63,7 @@ export async function createFollowUpRig({ environment, context: parts }: TestSer
       while (await mailQueue.sendNext());
     },
     async pushLeads() {
+      while (await followNextEvent(context));
       for (const id of await pusher.findDueConnections()) while (await pusher.pushNext(id));
     },
     async close() {

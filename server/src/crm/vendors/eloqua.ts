@@ -1,8 +1,9 @@
-import type { CrmCredentials } from '@lead-capture/core';
+import type { CrmCredentials, CrmFieldMap } from '@lead-capture/core';
 import { z } from 'zod';
-import { asCrmError, CrmError, type CrmAdapter, type CrmRecord, type CrmResult } from '../adapter';
-import { needsEmail, notPermitted, refusedRecord, revoked } from './failures';
-import { tokenSchema, VendorApi, type Fetch, type Reply } from './vendorApi';
+import { CrmError, LEAD_SOURCE, saveEach, type CrmAdapter, type CrmPeople, type CrmWrite } from '../adapter';
+import { mappedFields } from '../mapFields';
+import { notPermitted, refusedRecord, requireFields, revoked } from './failures';
+import { textFields, tokenSchema, VendorApi, type Fetch, type Reply } from './vendorApi';
 
 const NAME = 'Eloqua';
 const LOGIN = 'https://login.eloqua.com';
@@ -19,6 +20,10 @@ const PROPERTIES = [
 ];
 const isFieldId = (field: string) => /^\d+$/.test(field);
 
+const SOURCE_FIELD = 'C_Lead_Source___Original1';
+const LARGE_TEXT_BYTES = 32_000;
+const TEXT_BYTES = 100;
+
 const REQUIREMENTS: Record<string, string> = {
   ValidTextLengthRequirement: 'is too long',
   EmailAddressRequirement: 'is not a valid email address',
@@ -28,10 +33,12 @@ const REQUIREMENTS: Record<string, string> = {
 
 const identitySchema = z.object({ urls: z.object({ base: z.url() }) });
 const idSchema = z.object({ id: z.string().regex(/^\d+$/) });
+const fieldSchema = idSchema.extend({ internalName: z.string().optional(), dataType: z.string().optional() });
 const contactSchema = idSchema
   .extend({
     emailAddress: z.string().optional(),
-    fieldValues: z.array(z.looseObject({ id: z.string() })).optional(),
+    isSubscribed: z.coerce.string().optional(),
+    fieldValues: z.array(z.looseObject({ id: z.string(), value: z.string().optional() })).optional(),
   })
   .loose();
 type Contact = z.infer<typeof contactSchema>;
@@ -47,11 +54,15 @@ function explain(reply: Reply): CrmError {
   );
 }
 
+const valuesOf = (contact: Contact): Record<string, unknown> => ({
+  ...contact,
+  ...Object.fromEntries(contact.fieldValues?.map(({ id, value }) => [id, value]) ?? []),
+});
+
 /** An update may blank what it leaves out, so it carries all that the contact already has. */
-function toContact({ email, fields }: CrmRecord, existing?: Contact) {
+function toContact(fields: CrmWrite['fields'], existing?: Contact) {
   const entries = Object.entries(fields).map(([field, value]) => [field, String(value)] as const);
   return {
-    emailAddress: email,
     ...existing,
     ...Object.fromEntries(entries.filter(([field]) => !isFieldId(field))),
     fieldValues: [
@@ -63,11 +74,11 @@ function toContact({ email, fields }: CrmRecord, existing?: Contact) {
   };
 }
 
-export function openEloqua(
+function eloquaApi(
   { site, username, password, clientId, clientSecret }: Extract<CrmCredentials, { kind: 'eloqua' }>,
   fetch: Fetch,
-): CrmAdapter {
-  const api = new VendorApi(fetch, {
+): VendorApi {
+  return new VendorApi(fetch, {
     name: NAME,
     domain: 'eloqua.com',
     // Eloqua's refresh tokens work once, which several servers cannot share, so renewing signs in afresh.
@@ -97,52 +108,97 @@ export function openEloqua(
     },
     refusesToken: (reply) => reply.status === 401,
   });
+}
 
-  async function call(method: string, path: string, signal: AbortSignal, body?: unknown): Promise<Reply> {
-    const reply = await api.call(method, `/api/REST/1.0${path}`, signal, body);
+async function openPeople(api: VendorApi, fieldMap: CrmFieldMap, signal: AbortSignal): Promise<CrmPeople> {
+  async function call(path: string, signal: AbortSignal, method = 'GET', body?: unknown): Promise<Reply> {
+    const reply = await api.call({ method, path: `/api/REST/1.0${path}`, body, signal });
     if (reply.status === 400) throw explain(reply);
     if (reply.status === 403) throw notPermitted(NAME);
     return reply;
   }
 
   const list = async <Item>(item: z.ZodType<Item>, path: string, signal: AbortSignal) =>
-    api.read(z.object({ elements: z.array(item) }), await call('GET', path, signal)).elements;
+    api.read(z.object({ elements: z.array(item) }), await call(path, signal)).elements;
 
-  async function upsert(record: CrmRecord, signal: AbortSignal): Promise<string> {
-    if (!record.email) throw needsEmail(NAME);
-    const created = await call('POST', '/data/contact', signal, toContact(record));
-    if (created.status !== 409) return api.read(idSchema, created).id;
+  const described = await list(fieldSchema, '/assets/contact/fields?count=1000&depth=complete', signal);
+  const customField = (field: string) => described.find(({ id }) => id === field);
+  requireFields(NAME, fieldMap, (field) => PROPERTIES.includes(field) || customField(field));
+  const sourceField = described.find(({ internalName }) => internalName === SOURCE_FIELD)?.id;
+  const notesBytes = customField(fieldMap.notes)?.dataType === 'text' ? TEXT_BYTES : LARGE_TEXT_BYTES;
+  let contacts: Contact[] = [];
 
+  async function findByAddress(email: string, signal: AbortSignal): Promise<Contact[]> {
     // A quote would end the term, so the wildcard stands in for it and the address is compared here.
-    const search = `emailAddress='${record.email.replaceAll("'", '*')}'`;
-    const query = new URLSearchParams({ search, depth: 'complete' });
+    const query = new URLSearchParams({
+      search: `emailAddress='${email.replaceAll("'", '*')}'`,
+      depth: 'complete',
+    });
     const found = await list(contactSchema, `/data/contacts?${query}`, signal);
-    const existing = found.find((contact) => contact.emailAddress?.toLowerCase() === record.email);
-    if (!existing)
+    return found.filter((contact) => contact.emailAddress?.toLowerCase() === email);
+  }
+
+  async function save({ id, email, optOut, fields, notes }: CrmWrite, signal: AbortSignal): Promise<string> {
+    const values = {
+      ...(!id && sourceField && { [sourceField]: LEAD_SOURCE }),
+      ...fields,
+      ...(email && { emailAddress: email }),
+      ...(optOut && { isSubscribed: 'false' }),
+      ...(notes && { [fieldMap.notes]: notes }),
+    };
+    const contact = toContact(
+      values,
+      contacts.find((one) => one.id === id),
+    );
+    const reply = await call(
+      id ? `/data/contact/${id}` : '/data/contact',
+      signal,
+      id ? 'PUT' : 'POST',
+      contact,
+    );
+    if (reply.status === 409)
       throw refusedRecord(NAME, "it has this address, but the connection's user cannot see the contact.");
-    const updated = await call('PUT', `/data/contact/${existing.id}`, signal, toContact(record, existing));
-    return api.read(idSchema, updated).id;
+    const saved = api.read(contactSchema, reply);
+    if (!notes || valuesOf(saved)[fieldMap.notes]) return saved.id;
+    const remedy = 'In the field map, give the number of a Large Text contact field for it.';
+    throw new CrmError('refused', `${NAME} saved the contact, but did not keep the conversation. ${remedy}`);
   }
 
   return {
-    account: `${site}\\${username}`,
+    sharesAddresses: false,
+    notesBytes,
 
-    async findUnknownFields(fields, signal) {
-      const described = await list(idSchema, '/assets/contact/fields?count=1000', signal);
-      return fields.filter(
-        (field) => !PROPERTIES.includes(field) && !described.some(({ id }) => id === field),
-      );
-    },
-
-    async push(records, signal) {
-      const results: CrmResult[] = [];
-      let stoppedBy: CrmError | undefined;
-      for (const record of records) {
-        const result = stoppedBy ?? (await upsert(record, signal).catch(asCrmError));
-        if (result instanceof CrmError && result.failure !== 'refused') stoppedBy = result;
-        results.push(result);
+    async find({ ids, emails }, signal) {
+      contacts = [];
+      for (const email of emails) contacts.push(...(await findByAddress(email, signal)));
+      for (const id of ids.filter(
+        (one) => /^\d+$/.test(one) && !contacts.some((contact) => contact.id === one),
+      )) {
+        const reply = await call(`/data/contact/${id}?depth=complete`, signal);
+        if (reply.status !== 404) contacts.push(api.read(contactSchema, reply));
       }
-      return results;
+      return contacts.map((contact) => ({
+        id: contact.id,
+        email: contact.emailAddress?.toLowerCase() ?? '',
+        formerly: [],
+        optedOut: contact.isSubscribed === 'false',
+        fields: textFields(valuesOf(contact), mappedFields(fieldMap)),
+        notes: String(valuesOf(contact)[fieldMap.notes] ?? ''),
+        notesBytes,
+      }));
     },
+
+    save: (writes, signal) => saveEach(writes, (write) => save(write, signal)),
+  };
+}
+
+export function openEloqua(
+  credentials: Extract<CrmCredentials, { kind: 'eloqua' }>,
+  fetch: Fetch,
+): CrmAdapter {
+  const api = eloquaApi(credentials, fetch);
+  return {
+    account: `${credentials.site}\\${credentials.username}`,
+    open: (fieldMap, signal) => openPeople(api, fieldMap, signal),
   };
 }

@@ -1,22 +1,44 @@
 import { setTimeout as sleep } from 'node:timers/promises';
-import type { CrmCredentials } from '@lead-capture/core';
+import type { CrmCredentials, CrmFieldMap } from '@lead-capture/core';
 import { z } from 'zod';
-import { CrmError, type CrmAdapter, type CrmRecord, type CrmResult } from '../adapter';
-import { busy, needsEmail, notPermitted, QUOTA_WAIT, refusedRecord, unexpectedReply } from './failures';
-import { tokenSchema, VendorApi, type Fetch, type Reply } from './vendorApi';
+import {
+  asCrmError,
+  LEAD_SOURCE,
+  type CrmAdapter,
+  type CrmError,
+  type CrmPeople,
+  type CrmRecord,
+  type CrmResult,
+  type CrmWrite,
+} from '../adapter';
+import { mappedFields } from '../mapFields';
+import { busy, notPermitted, QUOTA_WAIT, refusedRecord, requireFields, unexpectedReply } from './failures';
+import { textFields, tokenSchema, VendorApi, type Fetch, type Reply } from './vendorApi';
 
 const NAME = 'Marketo';
-const MAX_BODY_BYTES = 1_000_000;
 /** Adobe asks each integration to keep to 50 calls in 20 seconds. */
-const CALL_SPACING_MS = 400;
+const RATE = { calls: 50, ms: 20_000 };
+const TEXT_AREA_BYTES = 30_000;
 
 const TOKEN_CODES = ['601', '602'];
-const BUSY_CODES = ['502', '604', '606', '608', '611', '614', '615', '713'];
+/** 602 comes twice in a token's last second. 1005 is a person who was created after our search. */
+const BUSY_CODES = ['500', '502', '602', '604', '606', '608', '611', '614', '615', '713', '1005'];
+
+/** A change to one of these can apply to everyone at that company, so they are set on new people only. */
+const COMPANY_FIELDS = ['company', 'website', 'mainPhone', 'site', 'industry', 'mktoCompanyNotes'];
 
 const problemSchema = z.object({ code: z.coerce.string(), message: z.string() });
 const failureSchema = z.object({ success: z.literal(false), errors: z.array(problemSchema) });
-const fieldSchema = z.object({ rest: z.object({ name: z.string(), readOnly: z.boolean() }).optional() });
-const upsertSchema = z.object({
+const fieldSchema = z.object({
+  length: z.number().optional(),
+  rest: z.object({ name: z.string(), readOnly: z.boolean() }).optional(),
+});
+const personSchema = z.looseObject({
+  id: z.number(),
+  email: z.string().nullish(),
+  unsubscribed: z.boolean().nullish(),
+});
+const savedSchema = z.object({
   id: z.number().optional(),
   status: z.string(),
   reasons: z.array(problemSchema).optional(),
@@ -28,15 +50,21 @@ const problemOf = (reply: Reply) => failureSchema.safeParse(reply.body).data?.er
 function explain({ code, message }: z.infer<typeof problemSchema>): CrmError {
   if (BUSY_CODES.includes(code)) return busy(NAME);
   if (code === '607') return busy(NAME, QUOTA_WAIT);
-  if (code === '603') return notPermitted(NAME);
-  return refusedRecord(NAME, code === '1007' ? 'several people there have this email address.' : message);
+  return code === '603' ? notPermitted(NAME, message) : refusedRecord(NAME, message);
 }
 
-export function openMarketo(
+type MarketoApi = <Item>(
+  items: z.ZodType<Item[]>,
+  path: string,
+  signal: AbortSignal,
+  body?: unknown,
+) => Promise<Item[]>;
+
+function marketoApi(
   { address, clientId, clientSecret }: Extract<CrmCredentials, { kind: 'marketo' }>,
   fetch: Fetch,
-): CrmAdapter {
-  const { origin, host } = new URL(address);
+): MarketoApi {
+  const { origin } = new URL(address);
   const api = new VendorApi(fetch, {
     name: NAME,
     domain: 'mktorest.com',
@@ -53,47 +81,117 @@ export function openMarketo(
       return { origin, token: api.read(tokenSchema, reply).access_token };
     },
     refusesToken: (reply) => TOKEN_CODES.includes(problemOf(reply)?.code ?? ''),
+    refusedTwice: (reply) => (problemOf(reply)?.code === '602' ? busy(NAME) : undefined),
   });
-  let nextCallAt = 0;
+  const callTimes: number[] = [];
 
-  async function call<Item>(items: z.ZodType<Item[]>, path: string, signal: AbortSignal, body?: unknown) {
-    await sleep(Math.max(0, nextCallAt - performance.now()));
-    nextCallAt = performance.now() + CALL_SPACING_MS;
-    const reply = await api.call(body ? 'POST' : 'GET', `/rest/v1${path}`, signal, body);
+  return async (items, path, signal, body) => {
+    if (callTimes.length >= RATE.calls) {
+      const wait = (callTimes.shift() ?? 0) + RATE.ms - performance.now();
+      // The call that follows reports an abort.
+      await sleep(Math.max(0, wait), undefined, { signal }).catch(() => {});
+    }
+    callTimes.push(performance.now());
+    const reply = await api.call({ method: body ? 'POST' : 'GET', path: `/rest/v1${path}`, body, signal });
     const problem = problemOf(reply);
     if (problem) throw explain(problem);
     return api.read(z.object({ result: items }), reply).result;
+  };
+}
+
+async function openPeople(call: MarketoApi, fieldMap: CrmFieldMap, signal: AbortSignal): Promise<CrmPeople> {
+  const described = await call(z.array(fieldSchema), '/leads/describe.json', signal);
+  const writable = (name: string) => described.find(({ rest }) => rest?.name === name && !rest.readOnly);
+  requireFields(NAME, fieldMap, writable);
+  const notesBytes = Math.min(writable(fieldMap.notes)?.length ?? Infinity, TEXT_AREA_BYTES);
+  const fields = mappedFields(fieldMap).filter((field) => !COMPANY_FIELDS.includes(field));
+
+  async function findBy(filterType: string, values: string[], signal: AbortSignal): Promise<CrmRecord[]> {
+    if (values.length === 0) return [];
+    const query = new URLSearchParams({
+      filterType,
+      filterValues: values.join(),
+      fields: ['id', 'email', 'unsubscribed', ...fields, fieldMap.notes].filter(Boolean).join(),
+    });
+    return (await call(z.array(personSchema), `/leads.json?${query}`, signal)).map((person) => ({
+      id: String(person.id),
+      email: person.email?.toLowerCase() ?? '',
+      formerly: [],
+      optedOut: person.unsubscribed ?? false,
+      fields: textFields(person, fields),
+      notes: String(person[fieldMap.notes] ?? ''),
+      notesBytes,
+    }));
   }
 
-  async function upsert(records: CrmRecord[], signal: AbortSignal): Promise<CrmResult[]> {
-    if (records.length === 0) return [];
-    const input = records.map(({ email, fields }) => ({ ...fields, email }));
-    const body = { action: 'createOrUpdate', lookupField: 'email', input };
-    if (records.length > 1 && Buffer.byteLength(JSON.stringify(body)) > MAX_BODY_BYTES) {
-      const half = records.length >> 1;
-      return [
-        ...(await upsert(records.slice(0, half), signal)),
-        ...(await upsert(records.slice(half), signal)),
-      ];
-    }
-    const results = await call(z.array(upsertSchema).length(records.length), '/leads.json', signal, body);
-    return results.map(({ id, status, reasons: [reason] = [] }) =>
-      status !== 'skipped' && id ? String(id) : reason ? explain(reason) : unexpectedReply(NAME, 200),
+  async function saveAll(
+    action: string,
+    lookupField: string,
+    writes: CrmWrite[],
+    signal: AbortSignal,
+  ): Promise<CrmResult[]> {
+    if (writes.length === 0) return [];
+    const input = writes.map(({ id, email, optOut, fields, notes }) => ({
+      ...(id ? { id: Number(id) } : writable('leadSource') && { leadSource: LEAD_SOURCE }),
+      ...fields,
+      email,
+      unsubscribed: optOut,
+      [fieldMap.notes]: notes,
+    }));
+    return call(z.array(savedSchema).length(writes.length), '/leads.json', signal, {
+      action,
+      lookupField,
+      input,
+    }).then(
+      (results) =>
+        results.map(({ id, status, reasons: [reason] = [] }) =>
+          status !== 'skipped' && id ? String(id) : reason ? explain(reason) : unexpectedReply(NAME, 200),
+        ),
+      (error: unknown) => writes.map(() => asCrmError(error)),
     );
   }
 
   return {
-    account: host,
+    // Marketo can hold two people with one address, but that breaks every other lookup by it.
+    sharesAddresses: false,
+    notesBytes,
 
-    async findUnknownFields(fields, signal) {
-      const described = await call(z.array(fieldSchema), '/leads/describe.json', signal);
-      return fields.filter((name) => !described.some(({ rest }) => rest?.name === name && !rest.readOnly));
+    async find({ ids, emails }, signal) {
+      // An address that Marketo cannot hold, or another CRM's id, would fail the whole search.
+      const byAddress = await findBy(
+        'email',
+        emails.filter((email) => /^[!-~]+$/.test(email)),
+        signal,
+      );
+      const others = ids.filter((id) => /^\d+$/.test(id) && !byAddress.some((record) => record.id === id));
+      return [...byAddress, ...(await findBy('id', others, signal))];
     },
 
-    async push(records, signal) {
-      const addressed = records.filter((record) => record.email);
-      const results = await upsert(addressed, signal);
-      return records.flatMap((record) => (record.email ? results.splice(0, 1) : needsEmail(NAME)));
+    async save(writes, signal) {
+      const updated = await saveAll(
+        'updateOnly',
+        'id',
+        writes.filter(({ id }) => id),
+        signal,
+      );
+      const created = await saveAll(
+        'createOnly',
+        'email',
+        writes.filter(({ id }) => !id),
+        signal,
+      );
+      return writes.flatMap(({ id }) => (id ? updated : created).splice(0, 1));
     },
+  };
+}
+
+export function openMarketo(
+  credentials: Extract<CrmCredentials, { kind: 'marketo' }>,
+  fetch: Fetch,
+): CrmAdapter {
+  const call = marketoApi(credentials, fetch);
+  return {
+    account: new URL(credentials.address).host,
+    open: (fieldMap, signal) => openPeople(call, fieldMap, signal),
   };
 }

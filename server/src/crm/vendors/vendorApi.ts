@@ -11,6 +11,14 @@ export interface Reply {
   body: unknown;
 }
 
+export interface Call {
+  method?: string;
+  path: string;
+  headers?: Record<string, string>;
+  body?: unknown;
+  signal: AbortSignal;
+}
+
 interface Session {
   origin: string;
   token: string;
@@ -20,12 +28,19 @@ interface Vendor {
   name: string;
   /** Nothing is sent outside it, even to an address that the vendor's own reply names. */
   domain: string;
-  headers?: Record<string, string>;
   signIn(api: VendorApi, signal: AbortSignal): Promise<Session>;
   refusesToken(reply: Reply): boolean;
+  /** What it means when a new token is refused too, if not that access is revoked. */
+  refusedTwice?(reply: Reply): CrmError | undefined;
 }
 
 export const tokenSchema = z.object({ access_token: z.string().min(1) });
+
+const refusalSchema = z.object({ error: z.string(), error_description: z.string().optional() });
+
+/** The named values as text. One that is null or missing is blank. */
+export const textFields = (values: Record<string, unknown>, names: string[]) =>
+  Object.fromEntries(names.map((name) => [name, String(values[name] ?? '')]));
 
 function parseJson(text: string): unknown {
   try {
@@ -44,24 +59,20 @@ export class VendorApi {
     private readonly vendor: Vendor,
   ) {}
 
-  /** Signs in if need be. A refused token is renewed once; if the new one is refused too, access is revoked. */
-  async call(method: string, path: string, signal: AbortSignal, body?: unknown): Promise<Reply> {
-    for (let tries = 0; tries < 2; tries++) {
+  /** Signs in if need be. A refused token is renewed once. */
+  async call({ method, path, headers, body, signal }: Call): Promise<Reply> {
+    for (let isRenewed = false; ; isRenewed = true) {
       const { origin, token } = (this.session ??= await this.vendor.signIn(this, signal));
       const reply = await this.request(origin + path, {
         method,
         signal,
-        headers: {
-          authorization: `Bearer ${token}`,
-          'content-type': 'application/json',
-          ...this.vendor.headers,
-        },
+        headers: { authorization: `Bearer ${token}`, 'content-type': 'application/json', ...headers },
         body: JSON.stringify(body),
       });
       if (!this.vendor.refusesToken(reply)) return reply;
       this.session = undefined;
+      if (isRenewed) throw this.vendor.refusedTwice?.(reply) ?? revoked(this.vendor.name);
     }
-    throw revoked(this.vendor.name);
   }
 
   async request(url: string, init: RequestInit & { headers?: Record<string, string> }): Promise<Reply> {
@@ -89,8 +100,9 @@ export class VendorApi {
   /** Trades credentials for a token. OAuth refuses them with 400 or 401. */
   async requestToken(url: string, init: RequestInit & { headers?: Record<string, string> }): Promise<Reply> {
     const reply = await this.request(url, { method: 'POST', ...init });
-    if (reply.status === 400 || reply.status === 401) throw revoked(this.vendor.name);
-    return reply;
+    if (reply.status !== 400 && reply.status !== 401) return reply;
+    const refusal = refusalSchema.safeParse(reply.body).data;
+    throw revoked(this.vendor.name, refusal?.error_description ?? refusal?.error);
   }
 
   read<Body>(schema: z.ZodType<Body>, reply: Reply): Body {

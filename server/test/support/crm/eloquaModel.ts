@@ -3,6 +3,12 @@ import type { Account, VendorModel, VendorReply } from './loopbackCrm';
 const BASE = 'secure.p03.eloqua.com';
 const API = `${BASE}/api/REST/1.0`;
 
+const FIELDS = [
+  { id: '100044', internalName: 'C_Lead_Source___Original1', dataType: 'text' },
+  { id: '100200', internalName: 'C_Event_Notes1', dataType: 'largeText' },
+  { id: '100201', internalName: 'C_Event_Score1', dataType: 'number' },
+];
+
 const violation = (status: number, property: string, type: string): VendorReply => [
   status,
   [{ type: 'ObjectValidationError', property, requirement: { type } }],
@@ -14,7 +20,12 @@ function save(contact: Record<string, unknown>, account: Account, id?: string): 
   if (account.records.some((record) => record.emailAddress === contact.emailAddress && record.id !== id)) {
     return violation(409, 'emailAddress', 'UniquenessRequirement');
   }
-  const saved = { ...contact, type: 'Contact', id: id ?? String(account.records.length + 1) };
+  const saved = {
+    isSubscribed: 'true',
+    ...contact,
+    type: 'Contact',
+    id: id ?? String(account.records.length + 1),
+  };
   account.records[Number(saved.id) - 1] = saved;
   return [id ? 200 : 201, saved];
 }
@@ -28,7 +39,18 @@ export const eloquaModel: VendorModel = {
     clientId: 'key',
     clientSecret: 'top-secret',
   },
-  fields: { id: 'id', email: 'emailAddress', jobTitle: 'title', phone: 'businessPhone' },
+  fields: {
+    id: 'id',
+    email: 'emailAddress',
+    jobTitle: 'title',
+    phone: 'businessPhone',
+    firstName: 'firstName',
+    lastName: 'lastName',
+    notes: 'description',
+    optOut: 'isSubscribed',
+  },
+  optedOut: 'false',
+  add: (account, values) => save(values, account)[1] as Record<string, unknown>,
   answer(request, account) {
     const { route, query, headers, text } = request;
     if (route === 'POST login.eloqua.com/auth/oauth2/token') {
@@ -44,11 +66,12 @@ export const eloquaModel: VendorModel = {
     }
     if (!account.accepts(request)) return [401, 'Not authenticated.'];
     if (account.rateLimited) return [429, 'Too Many Requests'];
-    if (route === `GET ${API}/assets/contact/fields`)
-      return [200, { elements: [{ id: '100200' }, { id: '100201' }] }];
+    if (route === `GET ${API}/assets/contact/fields`) return [200, { elements: FIELDS }];
     if (route === `POST ${API}/data/contact`) return save(JSON.parse(text), account);
     if (route.startsWith(`PUT ${API}/data/contact/`))
       return save(JSON.parse(text), account, route.split('/').at(-1));
+    const asked = account.records.find(({ id }) => route === `GET ${API}/data/contact/${id}`);
+    if (asked) return [200, asked];
     if (route !== `GET ${API}/data/contacts`) return [404, 'The requested resource was not found.'];
     const [, term] = /^emailAddress='([^']*)'$/.exec(query.get('search')!)!;
     const pattern = new RegExp(`^${term!.replace(/[^\w*]/g, '\\$&').replaceAll('*', '.*')}$`, 'i');

@@ -23,6 +23,8 @@ export class Account {
   rateLimited = false;
   /** Writes are carried out, but never answered. */
   swallowReplies = false;
+  /** Gives a reply in the model's place, or nothing to let it answer. */
+  intercept?: (request: VendorRequest) => VendorReply | void;
 
   issueToken(): string {
     const token = randomUUID();
@@ -40,7 +42,14 @@ export class Account {
 export interface VendorModel {
   credentials: CrmCredentials;
   /** The vendor's names for the fields that the tests look at. */
-  fields: { id: string; email: string; jobTitle: string; phone: string };
+  fields: Record<
+    'id' | 'email' | 'firstName' | 'lastName' | 'jobTitle' | 'phone' | 'notes' | 'optOut',
+    string
+  >;
+  /** The value of `fields.optOut` for a person who may not be mailed. */
+  optedOut: unknown;
+  /** Adds a person as the CRM's own users would. */
+  add(account: Account, values: Record<string, unknown>): Record<string, unknown>;
   answer(request: VendorRequest, account: Account): VendorReply;
 }
 
@@ -54,7 +63,7 @@ export async function startLoopbackCrm(model: VendorModel) {
     const { pathname, searchParams } = new URL(request.url!, 'http://loopback');
     const route = `${request.method} ${pathname.slice(1)}`;
     const call = { route, query: searchParams, headers: request.headers, text: await text(request) };
-    const [status, body] = model.answer(call, account);
+    const [status, body] = account.intercept?.(call) ?? model.answer(call, account);
     if (account.swallowReplies && request.method !== 'GET' && !route.includes('oauth')) return onSwallow();
     response.writeHead(status, { 'content-type': 'application/json' }).end(JSON.stringify(body));
   });
@@ -64,6 +73,7 @@ export async function startLoopbackCrm(model: VendorModel) {
   return {
     account,
     credentials: model.credentials,
+    add: (values: Record<string, unknown>) => model.add(account, values),
     openCrm: vendorCrms((url, init) => fetch(`${origin}/${url.replace('https://', '')}`, init)),
     /** Resolves once the next write has been carried out and left unanswered. */
     swallowWrites() {

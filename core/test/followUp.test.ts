@@ -1,7 +1,13 @@
 import { expect, test } from 'vitest';
-import { crmCredentialsSchema, fillTemplate } from '../src';
+import { crmCredentialsSchema, fillTemplate, testEmailSchema } from '../src';
 
-const values = { firstName: 'Lena', company: 'Fabrikam', eventName: 'Spring Expo' };
+const values = {
+  firstName: 'Lena',
+  lastName: 'Berg',
+  company: 'Fabrikam',
+  eventName: 'Spring Expo',
+  staffName: 'Sam',
+};
 
 test('merge tags are filled once, and values stay as they are', () => {
   const template = '{{ firstName }} of {{company}} at {{eventName}} {{other}}';
@@ -20,6 +26,17 @@ test.each([
   ['How we can help {{company}}', 'How we can help your company'],
 ])('%j reads well without a first name or company', (template, expected) => {
   expect(fillTemplate(template, { ...values, firstName: '', company: '' })).toBe(expected);
+});
+
+test.each([
+  ['Hello {firstName},', '{firstName} is not a merge tag'],
+  ['Hello { staffname }', '{ staffname } is not a merge tag'],
+  ['Hello {{lastname}}', '{{lastname}} is not a merge tag'],
+  ['Dear {{firstName}} {{lastName}}, use the code {SPRING}. {{staffName}}', undefined],
+])('the template %j gives the error %j', (body, error) => {
+  expect(testEmailSchema.safeParse({ subject: 'Hi', body }).error?.issues[0]?.message.split('. Use')[0]).toBe(
+    error,
+  );
 });
 
 test.each([

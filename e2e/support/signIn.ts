@@ -1,5 +1,5 @@
 import { expect, type Page } from '@playwright/test';
-import type { RecordingSender } from '../../server/src/mail/recordingSender';
+import type { RecordingSender } from '../../server/src/outbox/recordingSender';
 import type { AppServer } from './app';
 import { button } from './booth';
 

@@ -1,6 +1,15 @@
-export const MERGE_TAGS = ['firstName', 'company', 'eventName'] as const;
+export const MERGE_TAGS = ['firstName', 'lastName', 'company', 'eventName', 'staffName'] as const;
 export type MergeTag = (typeof MERGE_TAGS)[number];
 export type MergeValues = Record<MergeTag, string>;
+
+/** For previews and test emails. */
+export const EXAMPLE_MERGE_VALUES: MergeValues = {
+  firstName: 'Alex',
+  lastName: 'Morgan',
+  company: 'Example Ltd',
+  eventName: 'Spring Expo',
+  staffName: 'Sam Taylor',
+};
 
 /** What a new organisation starts with, and what an event without a template sends. */
 export const DEFAULT_EMAIL_TEMPLATE = {

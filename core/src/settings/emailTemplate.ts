@@ -1,15 +1,18 @@
 import { z } from 'zod';
-import { fillTemplate, MERGE_TAGS } from '../follow-up';
+import { EXAMPLE_MERGE_VALUES, fillTemplate, MERGE_TAGS } from '../follow-up';
 import { idSchema, requiredTextSchema } from '../schemas';
 import { lineSchema } from './lineSchema';
 
 export const MAX_EMAIL_TEMPLATES = 100;
 
-const PLAIN_VALUES = { firstName: ' ', company: ' ', eventName: ' ' };
+const MISTYPED_TAG = new RegExp(
+  String.raw`\{\{[^{}\n]{0,30}\}{0,2}|\{?\w{0,30}\}\}|\{\s*(?:${MERGE_TAGS.join('|')})\s*\}`,
+  'i',
+);
 
 /** A mistyped tag would reach the contact as it stands. */
 function refuseUnknownTags(text: string, context: z.RefinementCtx): void {
-  const unknown = fillTemplate(text, PLAIN_VALUES).match(/\{\{[^{}\n]{0,30}\}{0,2}|\{?\w{0,30}\}\}/)?.[0];
+  const unknown = MISTYPED_TAG.exec(fillTemplate(text, EXAMPLE_MERGE_VALUES))?.[0];
   if (!unknown) return;
   const known = MERGE_TAGS.map((tag) => `{{${tag}}}`).join(', ');
   context.addIssue({ code: 'custom', message: `${unknown} is not a merge tag. Use ${known}.` });
@@ -21,6 +24,10 @@ export const emailTemplateContentSchema = z.object({
   body: requiredTextSchema(20_000, 'Write the message.').superRefine(refuseUnknownTags),
 });
 export type EmailTemplateContent = z.infer<typeof emailTemplateContentSchema>;
+
+/** The body of `POST /email/test`. */
+export const testEmailSchema = emailTemplateContentSchema.omit({ name: true });
+export type TestEmail = z.infer<typeof testEmailSchema>;
 
 export const emailTemplateSchema = z.object({
   id: idSchema,

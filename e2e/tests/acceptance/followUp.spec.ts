@@ -1,6 +1,5 @@
 import type { Page } from '@playwright/test';
 import { connectCrm } from '../../../server/src/crm/connections';
-import { createSmtpSender } from '../../../server/src/outbox/smtpSender';
 import { addPdf } from '../../../server/src/settings/literature';
 import { startLoopbackCrm } from '../../../server/test/support/crm/loopbackCrm';
 import { salesforceModel } from '../../../server/test/support/crm/salesforceModel';
@@ -18,7 +17,7 @@ test('check 8: a consenting lead is mailed on sync, and its tracked link adds a 
   openApp,
 }) => {
   const smtp = await startMailServer();
-  server.context.mailSender = createSmtpSender(smtp.url, 'hello@northwind.example');
+  server.context.mailSender = smtp.createSender();
   const brochure = await addPdf(server.context, team.orgId, 'Product brochure', samplePdf());
   const event = await seedEvent(server.context, team, { literatureIds: [brochure.id] });
   const page = await openApp(team.staff, `events/${event.id}`);

@@ -1,11 +1,12 @@
 import { crmRoutes } from '../crm/routes';
 import type { Routes } from '../http/routes';
-import { mailStatusRoutes } from '../mail/statusRoutes';
+import { linkRoutes } from '../mail/linkRoutes';
+import { sendingRoutes } from '../mail/sendingRoutes';
 import { trackingRoutes } from '../mail/trackingRoutes';
-import { unsubscribeRoutes } from '../mail/unsubscribeRoutes';
+import { unsubscribeRoutes } from './unsubscribeRoutes';
 
 export const followUpRoutes: Routes = async (app, { context }) => {
-  for (const routes of [mailStatusRoutes, trackingRoutes, unsubscribeRoutes, crmRoutes]) {
-    app.register(routes, { context });
-  }
+  for (const routes of [sendingRoutes, trackingRoutes, crmRoutes]) app.register(routes, { context });
+  app.register(linkRoutes, { context, prefix: '/r' });
+  app.register(unsubscribeRoutes, { context, prefix: '/email/unsubscribe' });
 };

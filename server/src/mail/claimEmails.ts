@@ -1,8 +1,8 @@
 import { DEFAULT_EMAIL_TEMPLATE, type Lead } from '@lead-capture/core';
-import { loadOrganisation } from '../auth/profile';
 import type { Db } from '../database/schema';
 import { loadEvents } from '../events/queries';
 import type { LeadWrite } from '../leads/leadWrite';
+import { loadBranding } from './branding';
 import { hashAddress, newLinkToken } from './identifiers';
 import { wantsEmail } from './queueEmails';
 import { refreshLeads } from './refreshLeads';
@@ -11,7 +11,7 @@ import type { EmailSend } from './tables';
 import { thankYouEmail } from './thankYouEmail';
 
 /** Far longer than the mail server's time-outs allow a send to take. */
-export const INTERRUPTED_AFTER = 15 * 60_000;
+const INTERRUPTED_AFTER = 15 * 60_000;
 
 export interface ClaimedEmail {
   send: EmailSend;
@@ -38,21 +38,48 @@ async function loadContents(db: Db, orgId: string, eventIds: string[]) {
 }
 
 async function compose({ db, orgId }: LeadWrite, publicUrl: string, sends: EmailSend[], leads: Lead[]) {
-  const organisation = await loadOrganisation(db, orgId);
+  if (sends.length === 0) return [];
+  const organisation = await loadBranding(db, orgId);
   const contents = await loadContents(db, orgId, [...new Set(sends.map((send) => send.eventId))]);
+  const capturers = await db
+    .selectFrom('users')
+    .select(['id', 'email', 'displayName', 'removedAt'])
+    .where(
+      'id',
+      'in',
+      leads.map((lead) => lead.capturedBy),
+    )
+    .execute();
   return sends.flatMap((send) => {
     const { eventId, addressHash, token } = send;
     const content = contents.find((candidate) => candidate.eventId === eventId);
-    const lead = leads.find(
-      (one) => one.eventId === eventId && wantsEmail(one) && hashAddress(orgId, one.email) === addressHash,
-    );
+    const sharers = leads
+      .filter(
+        (one) => one.eventId === eventId && wantsEmail(one) && hashAddress(orgId, one.email) === addressHash,
+      )
+      .sort((a, b) => a.capturedAt - b.capturedAt);
+    const [lead] = sharers;
     if (!content || !lead) return [];
-    const literature = content.items.map((item) => ({ ...item, token: newLinkToken() }));
-    return {
-      send,
-      message: thankYouEmail({ ...content, publicUrl, organisation, lead, token, literature }),
-      links: literature.map((item) => ({ token: item.token, sendId: send.id, literatureId: item.id })),
-    };
+    const staff = capturers.find(({ id }) => id === lead.capturedBy);
+    const literature = content.items
+      .filter(({ id }) => sharers.some(({ literatureIds }) => literatureIds?.includes(id) ?? true))
+      .map((item) => ({ ...item, token: newLinkToken() }));
+    const message = thankYouEmail({
+      publicUrl,
+      organisation,
+      template: content.template,
+      values: {
+        ...lead,
+        eventName: content.eventName,
+        staffName: staff?.displayName ?? organisation.senderName,
+      },
+      to: lead.email,
+      replyTo: staff?.removedAt === null ? { name: staff.displayName, address: staff.email } : undefined,
+      token,
+      literature,
+    });
+    const links = literature.map((item) => ({ token: item.token, sendId: send.id, literatureId: item.id }));
+    return { send, message, links };
   });
 }
 

@@ -9,8 +9,12 @@ export interface EmailLink {
   send: EmailSend;
 }
 
-export const toTimelineEntry = ({ type, at, detail }: EmailActivity): TimelineEntry =>
-  detail ? { type, at, detail } : { type, at };
+export const toTimelineEntry = ({ type, at, detail, automatic }: EmailActivity): TimelineEntry => ({
+  type,
+  at,
+  ...(detail && { detail }),
+  ...(automatic && { automatic: true }),
+});
 
 export async function loadLinks(db: Db, leads: Lead[]): Promise<EmailLink[]> {
   if (leads.length === 0) return [];

@@ -1,9 +1,10 @@
+import { UNKNOWN_OUTCOME } from '@lead-capture/core';
 import type { ServerContext } from '../context';
 import type { Db } from '../database/schema';
 import { writeLeads } from '../leads/leadWrite';
 import { claimEmails } from './claimEmails';
-import { MailError, PARALLEL_SENDS, UNKNOWN_OUTCOME } from '../outbox/sender';
-import { settleEmails, UNAVAILABLE_PAUSE } from './settleEmails';
+import { MailError, PARALLEL_SENDS, trySending } from '../outbox/sender';
+import { settleEmails, UNAVAILABLE_PAUSE, type SendResult } from './settleEmails';
 
 const dueSends = (db: Db, state: 'queued' | 'sending', now: number) =>
   db.selectFrom('emailSends').where('state', '=', state).where('dueAt', '<=', now).orderBy('dueAt');
@@ -11,12 +12,22 @@ const dueSends = (db: Db, state: 'queued' | 'sending', now: number) =>
 /** Sends thank-you emails. Any number of these, in any number of servers, can share one database. */
 export class MailQueue {
   private pausedUntil = 0;
+  /** Outcomes that the database has yet to take. Nothing more is sent until it has. */
+  private unsettled?: { orgId: string; results: SendResult[] };
 
   constructor(private readonly context: ServerContext) {}
 
   /** Deals with the next few emails that are due, and tells whether there were any. */
   async sendNext(): Promise<boolean> {
+    await this.settle();
     return (await this.closeInterrupted()) || this.sendQueued();
+  }
+
+  async settle(): Promise<void> {
+    if (!this.unsettled) return;
+    const { orgId, results } = this.unsettled;
+    await writeLeads(this.context, orgId, (write) => settleEmails(write, results));
+    this.unsettled = undefined;
   }
 
   private async nextOrganisation(state: 'queued' | 'sending'): Promise<string | undefined> {
@@ -45,16 +56,22 @@ export class MailQueue {
     const orgId = await this.nextOrganisation('queued');
     if (!orgId) return false;
 
-    const emails = await writeLeads(context, orgId, (write) => claimEmails(write, publicUrl));
+    const emails = await writeLeads(context, orgId, async (write) => {
+      const claimed = await claimEmails(write, publicUrl);
+      // The claim may be committed though its answer is lost.
+      const outcome = new MailError('unavailable', 'The database could not be reached.');
+      this.unsettled = { orgId, results: claimed.map(({ send }) => ({ send, outcome })) };
+      return claimed;
+    });
     const results = await Promise.all(
       emails.map(async ({ send, message }) => ({
         send,
-        outcome: await mailSender.send(message).catch((error: unknown) => {
-          return error instanceof MailError ? error : new MailError('unknown', UNKNOWN_OUTCOME);
-        }),
+        to: message.to,
+        outcome: await trySending(mailSender, message),
       })),
     );
-    await writeLeads(context, orgId, (write) => settleEmails(write, results));
+    this.unsettled = { orgId, results };
+    await this.settle();
 
     const unavailable = results.filter(
       ({ outcome }) => outcome instanceof MailError && outcome.failure === 'unavailable',

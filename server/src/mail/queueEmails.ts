@@ -1,14 +1,21 @@
 import { randomUUID } from 'node:crypto';
-import { addToTimeline, isCountedLead, type EmailStatus, type Lead } from '@lead-capture/core';
+import {
+  addToTimeline,
+  isCountedLead,
+  UNKNOWN_OUTCOME,
+  type EmailStatus,
+  type Lead,
+} from '@lead-capture/core';
 import { toFlag } from '../database/columns';
 import { groupBy } from '../groupBy';
 import { survivorsAmong } from '../leads/survivors';
 import type { LeadWrite } from '../leads/leadWrite';
+import { withChanges } from '../withChanges';
 import { recountEmails } from './emailFigures';
 import { hashAddress, newLinkToken } from './identifiers';
 import { loadActivity, loadLinks, replaceLinks, type EmailLink } from './emailLinks';
-import { UNKNOWN_OUTCOME } from '../outbox/sender';
 import type { EmailSend, SendState } from './tables';
+import { findUnsubscribed } from './unsubscribes';
 
 const STATUSES: Record<SendState, EmailStatus> = {
   queued: 'queued',
@@ -23,36 +30,36 @@ const UNSUBSCRIBED = 'This address has unsubscribed, so it gets no email.';
 
 export const wantsEmail = (lead: Lead) => isCountedLead(lead) && lead.consentEmail && lead.email !== '';
 
-/** Whether it may have reached the contact. Such an email stays with its leads, and they get no other. */
+export const RESTORED = `The server was restored from a backup. ${UNKNOWN_OUTCOME}`;
+
+/** Such an email stays with its leads. Unless it bounced, they get no other. */
 const mayHaveLeft = ({ state, sentAt }: EmailSend) =>
   sentAt !== null || state === 'sending' || state === 'unknown';
+
+const showsDelivery = ({ timeline }: Lead) =>
+  timeline.findLast(({ type }) => type === 'emailSent' || type === 'emailBounced')?.type === 'emailSent';
 
 /** The first state of a lead's new email. One that has a status already was handled before a backup was restored. */
 function firstState(lead: Lead, restored: boolean, now: number) {
   if (!restored) return { state: 'queued', reason: '', sentAt: null } as const;
-  if (lead.emailStatus === 'sent') return { state: 'sent', reason: '', sentAt: now } as const;
+  if (lead.emailStatus === 'sent' || showsDelivery(lead))
+    return { state: 'sent', reason: '', sentAt: now } as const;
   if (lead.emailStatus === 'bounced')
     return { state: 'bounced', reason: lead.emailReason, sentAt: now } as const;
-  return {
-    state: 'unknown',
-    reason: `The server was restored from a backup. ${UNKNOWN_OUTCOME}`,
-    sentAt: null,
-  } as const;
+  return { state: 'unknown', reason: RESTORED, sentAt: null } as const;
 }
 
 /** The emails that these leads' addresses have at their events, made now where there was none. */
-async function findOrMakeSends({ db, orgId, now }: LeadWrite, leads: Lead[], restored: Set<string>) {
+async function findOrMakeSends(
+  { db, orgId, now }: LeadWrite,
+  leads: Lead[],
+  restored: Set<string>,
+  unsubscribed: Set<string>,
+): Promise<EmailLink[]> {
   const links: EmailLink[] = [];
-  const unsubscribed = new Set<string>();
-  if (leads.length === 0) return { links, unsubscribed };
+  if (leads.length === 0) return links;
   const addressed = leads.map((lead) => ({ lead, addressHash: hashAddress(orgId, lead.email) }));
   const hashes = addressed.map(({ addressHash }) => addressHash);
-  const refusals = await db
-    .selectFrom('unsubscribes')
-    .selectAll()
-    .where('addressHash', 'in', hashes)
-    .execute();
-  const refused = new Set(refusals.map((row) => row.addressHash));
   const existing = await db.selectFrom('emailSends').selectAll().where('addressHash', 'in', hashes).execute();
   const sends = new Map(existing.map((send) => [send.eventId + send.addressHash, send]));
 
@@ -72,18 +79,33 @@ async function findOrMakeSends({ db, orgId, now }: LeadWrite, leads: Lead[], res
       messageId: null,
       openedAt: null,
       clickedAt: null,
+      lastFetched: '',
+      lastFetchedAt: 0,
       counted: toFlag(true),
     };
-    if (refused.has(addressHash) && !mayHaveLeft(send)) {
-      unsubscribed.add(leadId);
-      continue;
-    }
+    if (unsubscribed.has(leadId) && !mayHaveLeft(send)) continue;
     if (!known) made.push(send);
     sends.set(eventId + addressHash, send);
     links.push({ leadId, send });
   }
   if (made.length > 0) await db.insertInto('emailSends').values(made).execute();
-  return { links, unsubscribed };
+  return links;
+}
+
+/** After a bounce a lead can have several emails. It shows the one that went furthest, then the one to its address. */
+function shownSend(orgId: string, lead: Lead, sends: EmailSend[]): EmailSend | undefined {
+  return (
+    sends.find(({ state }) => state === 'sent') ??
+    sends.find(({ state }) => state !== 'bounced') ??
+    sends.find(({ addressHash }) => addressHash === hashAddress(orgId, lead.email)) ??
+    sends[0]
+  );
+}
+
+/** An email keeps only a hash, so its address is found among those of the lead and of the leads merged into it. */
+function addressOf({ orgId, addressHash }: EmailSend, leads: Lead[]): string | null {
+  const addresses = leads.flatMap(({ email, emailedTo }) => [email, emailedTo]);
+  return addresses.find((address) => address && hashAddress(orgId, address) === addressHash) ?? null;
 }
 
 /**
@@ -100,22 +122,29 @@ export async function queueEmails(write: LeadWrite, leads: Lead[]): Promise<Lead
   const kept = before
     .filter(({ send }) => mayHaveLeft(send))
     .map(({ leadId, send }) => ({ leadId: survivorOf(leadId), send }));
-  const served = new Set(kept.map((link) => link.leadId));
-  const waiting = leads.filter((lead) => (wantsEmail(lead) || restored.has(lead.id)) && !served.has(lead.id));
-  const { links, unsubscribed } = await findOrMakeSends(write, waiting, restored);
+  const served = new Set(kept.filter(({ send }) => send.state !== 'bounced').map((link) => link.leadId));
+  const unserved = leads.filter((lead) => isCountedLead(lead) && !served.has(lead.id));
+  for (const lead of unserved)
+    if (lead.emailStatus === 'bounced' && showsDelivery(lead)) restored.add(lead.id);
+  const waiting = unserved.filter((lead) => wantsEmail(lead) || restored.has(lead.id));
+  const unsubscribed = await findUnsubscribed(write, leads, kept);
 
-  const after = [...kept, ...links];
+  const after = [...kept, ...(await findOrMakeSends(write, waiting, restored, unsubscribed))];
   const added = await replaceLinks(write.db, before, after);
   await recountEmails(write.db, after, leads);
   const history = await loadActivity(write.db, added);
   const linksByLead = groupBy(after, (link) => link.leadId);
+  const families = groupBy(leads, (lead) => survivorOf(lead.id));
   return leads.map((lead) => {
-    const sends = linksByLead.get(lead.id)?.map((link) => link.send) ?? [];
-    const shown = sends.find((send) => send.state === 'sent') ?? sends[0];
-    const emailStatus = shown ? STATUSES[shown.state] : 'none';
-    const emailReason = shown?.reason ?? (unsubscribed.has(lead.id) ? UNSUBSCRIBED : '');
+    const shown = shownSend(write.orgId, lead, linksByLead.get(lead.id)?.map((link) => link.send) ?? []);
+    const isStopped = unsubscribed.has(lead.id) && wantsEmail(lead);
     const entries = history.get(lead.id);
-    if (!entries && emailStatus === lead.emailStatus && emailReason === lead.emailReason) return lead;
-    return { ...lead, emailStatus, emailReason, timeline: addToTimeline(lead.timeline, entries ?? []) };
+    return withChanges(lead, {
+      emailStatus: shown ? STATUSES[shown.state] : 'none',
+      emailReason: shown?.reason ?? (isStopped ? UNSUBSCRIBED : ''),
+      emailedTo: shown ? addressOf(shown, families.get(lead.id) ?? []) : null,
+      unsubscribed: unsubscribed.has(lead.id),
+      timeline: entries ? addToTimeline(lead.timeline, entries) : lead.timeline,
+    });
   });
 }

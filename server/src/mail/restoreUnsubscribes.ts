@@ -4,8 +4,9 @@ import { hashAddress } from './identifiers';
 
 const showsUnsubscribe = (lead?: Lead) => Boolean(lead?.timeline.some(({ type }) => type === 'unsubscribed'));
 
-/** A history names no address, so it tells nothing once the lead's address may have changed since its email. */
-function keepsItsAddress({ email, lineage, timeline }: Lead): boolean {
+/** Whether the lead's address is still the one that unsubscribed. Copies from 0.2.0 do not name that one. */
+function keepsItsAddress({ email, emailedTo, lineage, timeline }: Lead): boolean {
+  if (emailedTo) return email === emailedTo;
   const emailed = timeline.find(({ type }) => type === 'emailSent' || type === 'unsubscribed');
   return email !== '' && (lineage?.stamps.email?.at ?? 0) <= (emailed?.at ?? 0);
 }

@@ -2,7 +2,7 @@ import type { TimelineType } from '@lead-capture/core';
 import { tidyReason } from '../retries/reason';
 import { MAX_ATTEMPTS, retryDelay } from '../retries/schedule';
 import type { LeadWrite } from '../leads/leadWrite';
-import { refreshLeads } from './refreshLeads';
+import { recordActivity, refreshLeads } from './refreshLeads';
 import { MailError } from '../outbox/sender';
 import type { EmailActivity, EmailSend, SendState } from './tables';
 
@@ -10,7 +10,9 @@ import type { EmailActivity, EmailSend, SendState } from './tables';
 export const UNAVAILABLE_PAUSE = 30_000;
 
 export interface SendResult {
+  /** As it was claimed. */
   send: EmailSend;
+  to?: string;
   /** The Message-ID, or why there is none. */
   outcome: string | MailError;
 }
@@ -45,16 +47,26 @@ function changesFor({ send, outcome }: SendResult, now: number) {
   }
 }
 
-/** Stores how each send ended, and shows it on its leads. */
+/** Stores how each send ended, and shows it on its leads. Repeating it changes nothing. */
 export async function settleEmails(write: LeadWrite, results: SendResult[]): Promise<void> {
   const activity: EmailActivity[] = [];
   for (const result of results) {
-    const sendId = result.send.id;
+    const { id: sendId, dueAt } = result.send;
     const changes = changesFor(result, write.now);
-    await write.db.updateTable('emailSends').set(changes).where('id', '=', sendId).execute();
+    const settled = await write.db
+      .updateTable('emailSends')
+      .set(changes)
+      .where((row) => row.and({ id: sendId, dueAt }))
+      .where('state', 'in', ['sending', 'unknown'])
+      .where('state', '!=', changes.state)
+      .returning('id')
+      .executeTakeFirst();
     const type = TIMELINE_TYPES[changes.state];
-    if (type) activity.push({ sendId, type, literatureId: null, detail: changes.reason, at: write.now });
+    const detail = changes.reason || (result.to ?? '');
+    if (settled && type)
+      activity.push({ sendId, type, literatureId: null, detail, automatic: 0, at: write.now });
   }
   const sendIds = results.map(({ send }) => send.id);
+  await recordActivity(write, activity);
   await refreshLeads(write, sendIds, activity);
 }

@@ -15,12 +15,17 @@ export interface EmailSend {
   state: SendState;
   reason: string;
   attempts: number;
-  /** While queued, the time of the next try; while sending, the time at which it counts as interrupted. */
+  /** While queued, the time of the next try; while sending, the time at which it counts as interrupted,
+   * which also tells one claim from another. */
   dueAt: number;
   messageId: string | null;
   sentAt: number | null;
+  /** By a person, not a scanner. */
   openedAt: number | null;
   clickedAt: number | null;
+  /** Which of its addresses was last fetched, and when. It shows a scanner going through them. */
+  lastFetched: string;
+  lastFetchedAt: number;
   /** 0 once all of its leads are deleted. It spares the dashboard a join to every lead. */
   counted: Flag;
 }
@@ -30,6 +35,8 @@ export interface EmailActivity {
   type: TimelineType;
   literatureId: string | null;
   detail: string;
+  /** An open or click that no person made. */
+  automatic: Flag;
   at: number;
 }
 

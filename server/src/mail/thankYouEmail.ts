@@ -1,29 +1,46 @@
-import { fillTemplate, type Lead, type Organisation } from '@lead-capture/core';
+import { fillTemplate, type MergeValues } from '@lead-capture/core';
 import escape from 'escape-html';
-import { brandedPage } from './brandedPage';
+import { LinkifyIt } from 'linkify-it';
 import type { MailMessage } from '../outbox/sender';
+import { brandedPage } from './brandedPage';
+import type { Branding } from './branding';
 
-export interface LiteratureLink {
+interface LiteratureLink {
   title: string;
   kind: 'pdf' | 'link';
   token: string;
 }
 
-export interface ThankYouParts {
+interface ThankYouParts extends Pick<MailMessage, 'to' | 'replyTo'> {
   publicUrl: string;
-  organisation: Organisation;
-  eventName: string;
+  organisation: Branding;
   template: { subject: string; body: string };
-  lead: Pick<Lead, 'firstName' | 'company' | 'email'>;
-  /** The email's own token. */
-  token: string;
+  values: MergeValues;
+  /** The email's own token. A test has none, and so no pixel and no unsubscribe link. */
+  token?: string;
   literature: LiteratureLink[];
 }
 
-const paragraphs = (text: string) =>
+const linkify = new LinkifyIt({ fuzzyLink: true });
+
+const lines = (text: string) => escape(text).replace(/\r?\n/g, '<br>');
+
+/** Only the addresses that stand in the template become links, so that what a visitor typed stays text. */
+function withLinks(text: string, template: string): string {
+  let html = '';
+  let position = 0;
+  for (const { raw, url, index, lastIndex } of linkify.match(text) ?? []) {
+    if (!template.includes(raw.replace(/[?#].*/, ''))) continue;
+    html += `${lines(text.slice(position, index))}<a href="${escape(url)}" style="color:inherit">${escape(raw)}</a>`;
+    position = lastIndex;
+  }
+  return html + lines(text.slice(position));
+}
+
+const paragraphs = (text: string, template = '') =>
   text
     .split(/(?:\r?\n){2,}/)
-    .map((paragraph) => `<p style="margin:0 0 16px">${escape(paragraph).replace(/\r?\n/g, '<br>')}</p>`)
+    .map((paragraph) => `<p style="margin:0 0 16px">${withLinks(paragraph, template)}</p>`)
     .join('\n');
 
 function literatureRow(url: string, { title, kind }: LiteratureLink, color: string): string {
@@ -33,33 +50,39 @@ function literatureRow(url: string, { title, kind }: LiteratureLink, color: stri
 }
 
 export function thankYouEmail(parts: ThankYouParts): MailMessage {
-  const { publicUrl, organisation, eventName, template, lead, token, literature } = parts;
-  const values = { firstName: lead.firstName, company: lead.company, eventName };
+  const { publicUrl, organisation, template, values, to, replyTo, token, literature } = parts;
+  const { name, senderName, postalAddress, privacyUrl, primaryColor } = organisation;
   const subject = fillTemplate(template.subject, values).replace(/\s+/g, ' ');
   const body = fillTemplate(template.body, values);
   const linkTo = (item: LiteratureLink) => `${publicUrl}/r/${item.token}`;
-  const unsubscribeUrl = `${publicUrl}/email/unsubscribe/${token}`;
-  const why = `You agreed to this email from ${organisation.name} at ${eventName}.`;
+  const unsubscribeUrl = token && `${publicUrl}/email/unsubscribe/${token}`;
+  const foot = [`You agreed to this email from ${name} at ${values.eventName}.`, postalAddress].filter(
+    Boolean,
+  );
+  const footLinks = Object.entries({ Unsubscribe: unsubscribeUrl, 'Privacy notice': privacyUrl }).filter(
+    ([, url]) => url,
+  );
 
   return {
-    to: lead.email,
-    fromName: organisation.senderName,
+    to,
+    replyTo,
+    fromName: senderName,
     subject,
     unsubscribeUrl,
     text: [
       body,
       ...literature.map((item) => `${item.title}\n${linkTo(item)}`),
-      organisation.senderName,
-      `${why}\nUnsubscribe: ${unsubscribeUrl}`,
+      senderName,
+      [...foot, ...footLinks.map(([label, url]) => `${label}: ${url}`)].join('\n'),
     ].join('\n\n'),
     html: brandedPage(
       { publicUrl, organisation, title: subject },
-      `${paragraphs(body)}
-${literature.map((item) => literatureRow(linkTo(item), item, organisation.primaryColor)).join('\n')}
-${paragraphs(organisation.senderName)}
-<p style="margin:24px 0 0;font-size:13px;color:#56635e">${escape(why)}
-<a href="${unsubscribeUrl}" style="color:#56635e">Unsubscribe</a></p>
-<img src="${publicUrl}/email/open/${token}" width="1" height="1" alt="">`,
+      `${paragraphs(body, template.body)}
+${literature.map((item) => literatureRow(linkTo(item), item, primaryColor)).join('\n')}
+${paragraphs(senderName)}
+<p style="margin:24px 0 0;font-size:13px;color:#56635e">${lines(foot.join('\n'))}<br>
+${footLinks.map(([label, url]) => `<a href="${escape(url)}" style="color:#56635e">${label}</a>`).join(' · ')}</p>
+${token ? `<img src="${publicUrl}/email/open/${token}" width="1" height="1" alt="">` : ''}`,
     ),
   };
 }

@@ -1,5 +1,10 @@
 import { randomUUID } from 'node:crypto';
-import { CODE_LIFETIME_MINUTES, type AccountMailKind, type MailProblem } from '@lead-capture/core';
+import {
+  CODE_LIFETIME_MINUTES,
+  UNKNOWN_OUTCOME,
+  type AccountMailKind,
+  type MailProblem,
+} from '@lead-capture/core';
 import type { ServerContext } from '../context';
 import type { Db } from '../database/schema';
 import { sealing } from '../database/sealing';
@@ -90,7 +95,7 @@ async function settle({ db, now }: ServerContext, mail: AccountMail, outcome: st
     outcome.failure === 'bounced' ? { expiresAt: now() } : { dueAt: now() + SCHEDULES[kind].delay(attempts) };
   return db
     .updateTable('accountMails')
-    .set({ ...next, reason: tidyReason(outcome.message) })
+    .set({ ...next, reason: tidyReason(outcome.message.replace(UNKNOWN_OUTCOME, '')) })
     .where('id', '=', id)
     .execute();
 }

@@ -1,6 +1,9 @@
+import { UNKNOWN_OUTCOME } from '@lead-capture/core';
+
 export interface MailMessage {
   to: string;
   fromName: string;
+  replyTo?: { name: string; address: string };
   subject: string;
   text: string;
   html?: string;
@@ -9,7 +12,7 @@ export interface MailMessage {
 }
 
 /**
- * - `unavailable`: the mail server cannot be reached, or refuses our login or sender. Not this message's fault.
+ * - `unavailable`: the mail server cannot be reached, or refuses our login, sender or volume. Not this message's fault.
  * - `deferred`: refused for now.
  * - `failed`: refused for good.
  * - `bounced`: the mailbox was refused for good.
@@ -32,15 +35,16 @@ export interface MailSender {
   close(): void;
 }
 
-/** The queue sends no more than this at once. A sender takes more, so account mail never waits for it. */
-export const PARALLEL_SENDS = 5;
+/** Microsoft 365 allows no more. */
+export const MAX_CONNECTIONS = 3;
 
-export const UNKNOWN_OUTCOME = 'It is not known whether this email went out, so it is not sent again.';
+/** Thank-you emails leave one connection free, so that a code never waits for them. */
+export const PARALLEL_SENDS = MAX_CONNECTIONS - 1;
 
 /** The Message-ID, or why there is none. */
 export const trySending = (sender: MailSender, message: MailMessage): Promise<string | MailError> =>
   sender
     .send(message)
     .catch((error: unknown) =>
-      error instanceof MailError ? error : new MailError('unknown', 'Sending broke off.'),
+      error instanceof MailError ? error : new MailError('unknown', `Sending broke off. ${UNKNOWN_OUTCOME}`),
     );

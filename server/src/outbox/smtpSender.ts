@@ -1,33 +1,24 @@
 import { randomUUID } from 'node:crypto';
 import type { Readable } from 'node:stream';
-import { createTransport, type NodemailerError } from 'nodemailer';
-import { MailError, PARALLEL_SENDS, UNKNOWN_OUTCOME, type MailSender } from './sender';
+import { createTransport, type NodemailerError, type SMTPPoolOptions } from 'nodemailer';
+import { MAX_CONNECTIONS, type MailSender } from './sender';
+import { classifySmtpError } from './smtpErrors';
 
-const SPARE_CONNECTIONS = 3;
+const LOOPBACK = /^(localhost|127(\.\d+){3}|\[::1\])$/i;
 
-/** Some servers keep their refusal of the sender, or by policy, until the recipient is named. */
-const NOT_THE_MAILBOX = /\b5\.(?:7\.\d+|1\.[78])\b|sender address/i;
-
-function classify(error: NodemailerError, hasLeft: boolean): MailError {
-  const { command, response = error.message, responseCode, permanent } = error;
-  if (error.code === 'EENVELOPE' && command === 'API') return new MailError('failed', error.message);
-  const answersMessage = responseCode !== undefined && (command === 'RCPT TO' || command === 'DATA');
-  if (!answersMessage) {
-    return hasLeft
-      ? new MailError('unknown', `The link to the mail server broke. ${UNKNOWN_OUTCOME}`)
-      : new MailError('unavailable', `The mail server cannot be used: ${response}`);
-  }
-  if (!permanent) return new MailError('deferred', `The mail server put it off: ${response}`);
-  return command === 'RCPT TO' && !NOT_THE_MAILBOX.test(response)
-    ? new MailError('bounced', `The address was refused: ${response}`)
-    : new MailError('failed', `The mail server refused it: ${response}`);
-}
-
-export function createSmtpSender(url: string, from: string): MailSender {
+/** `link` says how to reach the server and whom to trust, where the system's ways do not serve. */
+export function createSmtpSender(
+  url: string,
+  from: string,
+  link?: Pick<SMTPPoolOptions, 'getSocket' | 'tls'>,
+): MailSender {
+  const { hostname, username, password } = new URL(url);
   const transport = createTransport({
+    ...link,
     url,
+    ...((username || password) && !LOOPBACK.test(hostname) && { requireTLS: true }),
     pool: true,
-    maxConnections: PARALLEL_SENDS + SPARE_CONNECTIONS,
+    maxConnections: MAX_CONNECTIONS,
     // The pool would otherwise send again after a broken link.
     maxRequeues: 0,
     idleTimeout: 30_000,
@@ -47,13 +38,14 @@ export function createSmtpSender(url: string, from: string): MailSender {
   });
 
   return {
-    async send({ to, fromName, subject, text, html, unsubscribeUrl }) {
+    async send({ to, fromName, replyTo, subject, text, html, unsubscribeUrl }) {
       const messageId = `<${randomUUID()}${from.slice(from.lastIndexOf('@'))}>`;
       try {
         await transport.sendMail({
           messageId,
           from: { name: fromName, address: from },
           to: { name: '', address: to },
+          replyTo,
           subject,
           text,
           html,
@@ -66,7 +58,7 @@ export function createSmtpSender(url: string, from: string): MailSender {
         });
         return messageId;
       } catch (error) {
-        throw classify(error as NodemailerError, streams.get(messageId)?.readableDidRead ?? false);
+        throw classifySmtpError(error as NodemailerError, streams.get(messageId)?.readableDidRead ?? false);
       } finally {
         streams.delete(messageId);
       }

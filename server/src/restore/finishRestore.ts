@@ -1,4 +1,6 @@
 import type { ServerContext } from '../context';
+import { writeLeads } from '../leads/leadWrite';
+import { stopEmailsOfBackup } from '../mail/stopEmailsOfBackup';
 import { markInUse, readBackupTime } from './heartbeat';
 
 /**
@@ -14,6 +16,7 @@ export async function finishRestore(context: ServerContext): Promise<void> {
   const members = db.selectFrom('users').select('id').where('removedAt', 'is', null);
   await db.deleteFrom('sessions').where('userId', 'in', members).execute();
   for (const { id: orgId } of await db.selectFrom('organisations').select('id').execute()) {
+    await writeLeads(context, orgId, stopEmailsOfBackup);
     await db
       .insertInto('restoreNotices')
       .values({ orgId, backupAt })

@@ -60,6 +60,16 @@ export async function addPdf(context: ServerContext, orgId: string, title: strin
   }));
 }
 
+export async function renameLiterature(context: ServerContext, orgId: string, id: string, title: string) {
+  const row = await context.db
+    .updateTable('literature')
+    .set({ title })
+    .where((item) => item.and({ id, orgId, removedAt: null }))
+    .returningAll()
+    .executeTakeFirstOrThrow(() => notFound('literature item'));
+  return toItem(context, row);
+}
+
 export function removeLiterature(context: ServerContext, orgId: string, id: string): Promise<void> {
   return changeOrganisation(context, orgId, async (db) => {
     await requireUnused(db, orgId, (event) => event.literatureIds.includes(id));

@@ -10,7 +10,7 @@ import { z } from 'zod';
 import { forbidden, notFound } from '../http/errors';
 import type { Routes } from '../http/routes';
 import { acceptUploads, sendPdf, uploadBodySchema } from './files';
-import { addLink, addPdf, listLiterature, removeLiterature } from './literature';
+import { addLink, addPdf, listLiterature, removeLiterature, renameLiterature } from './literature';
 import { grantsPdf, pdfPassSchema } from './pdfLinks';
 
 export const literatureRoutes: Routes = async (app, { context }) => {
@@ -30,6 +30,15 @@ export const literatureRoutes: Routes = async (app, { context }) => {
     '/literature/links',
     { config: { access: 'admin' }, schema: { summary: 'Add a link', body: literatureLinkSchema, response } },
     (request) => addLink(context, request.caller.orgId, request.body),
+  );
+
+  app.patch(
+    '/literature/:id',
+    {
+      config: { access: 'admin' },
+      schema: { summary: 'Rename an item', params, body: literatureTitleSchema, response },
+    },
+    ({ caller, params: { id }, body }) => renameLiterature(context, caller.orgId, id, body.title),
   );
 
   app.delete(

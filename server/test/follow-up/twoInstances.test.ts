@@ -6,7 +6,6 @@ import { createSyncEngine } from '@/services/sync';
 import { injectedHttp } from '../../../mobile/test/node/support/http';
 import { openNodeStore } from '../../../mobile/test/node/support/nodeStore';
 import { connectStandInCrm, StandInCrm } from '../../src/crm/standInCrm';
-import { createSmtpSender } from '../../src/outbox/smtpSender';
 import { emptyDatabase } from '../support/database';
 import { PUBLIC_URL } from '../support/followUp';
 import { startMailServer } from '../support/mailServer';
@@ -40,7 +39,7 @@ test.skipIf(!process.env.TEST_DATABASE_URL)(
       createTestServer({
         location: database.location,
         environment: { PUBLIC_URL },
-        context: { mailSender: createSmtpSender(smtp.url, 'hello@northwind.example'), openCrm: () => crm },
+        context: { mailSender: smtp.createSender(), openCrm: () => crm },
       });
     const instances = await Promise.all([startInstance(), startInstance()]);
     onTestFinished(async () => {

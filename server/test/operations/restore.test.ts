@@ -4,8 +4,14 @@ import { join } from 'node:path';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { expect, onTestFinished, test } from 'vitest';
 import { startSession } from '../../src/auth/sessions';
+import { writeLeads } from '../../src/leads/leadWrite';
+import { claimEmails } from '../../src/mail/claimEmails';
+import { MailQueue } from '../../src/mail/mailQueue';
+import { finishRestore } from '../../src/restore/finishRestore';
 import { runCommand } from '../support/command';
 import { emptyInstallation, installationInUse } from '../support/installation';
+import { PUBLIC_URL, storeWithFollowUp } from '../support/followUp';
+import { startMailServer } from '../support/mailServer';
 import { pushBody } from '../support/pushing';
 import { aLead } from '../support/seed';
 import { createTestServer } from '../support/testServer';
@@ -56,4 +62,52 @@ test('a backup taken while leads arrive restores, and nothing that came after it
 
   const restarted = await target.start();
   expect(await (await restarted.call(admin, 'GET', '/restore-notice')).json()).toEqual({ backupAt: null });
+}, 120_000);
+
+test('emails that were refused, being sent or queued in a backup do not go out after its restore', async () => {
+  const { location, settings, team, event } = await installationInUse();
+  const smtp = await startMailServer();
+  onTestFinished(smtp.close);
+  async function openAt(location: string) {
+    const server = await createTestServer({
+      location,
+      environment: { PUBLIC_URL },
+      context: { mailSender: smtp.createSender() },
+    });
+    onTestFinished(async () => {
+      server.context.mailSender?.close();
+      await server.close();
+    });
+    const queue = new MailQueue(server.context);
+    const capture = async (email: string) => {
+      const lead = aLead({ eventId: event.id, capturedBy: team.staff.id, email, consentEmail: true });
+      return (await storeWithFollowUp(server.context, team.orgId, [lead]))[0]!.id;
+    };
+    return { ...server, queue, capture };
+  }
+  const before = await openAt(location);
+  smtp.behaviour.refuseMessage = '554 5.6.0 Looks like spam';
+  const ids = [await before.capture('refused@x.example')];
+  await before.queue.sendNext();
+  smtp.behaviour.refuseMessage = undefined;
+  ids.push(await before.capture('sending@x.example'));
+  await writeLeads(before.context, team.orgId, (write) => claimEmails(write, PUBLIC_URL));
+  ids.push(await before.capture('queued@x.example'));
+  const backup = join(settings.DATA_DIR, 'backup');
+  expect((await runCommand(['backup', backup], settings)).code).toBe(0);
+
+  const { context, call, queue, capture } = await openAt((await restore(backup)).location);
+  await finishRestore(context);
+  const admin = { token: await startSession(context, team.admin.id) };
+  expect((await call(admin, 'POST', '/email/retry')).statusCode).toBe(202);
+  for (const id of ids) expect((await call(admin, 'POST', `/leads/${id}/email-retry`)).statusCode).toBe(409);
+  await capture('later@x.example');
+  context.now = () => Date.now() + 3_600_000;
+  while (await queue.sendNext());
+
+  expect(smtp.recipients()).toEqual(['later@x.example']);
+  const stopped = { emailStatus: 'failed', emailReason: expect.stringContaining('restored from a backup') };
+  expect(await writeLeads(context, team.orgId, (write) => write.load(ids))).toMatchObject(
+    ids.map(() => stopped),
+  );
 }, 120_000);

@@ -1,6 +1,6 @@
 import { DEFAULT_EMAIL_TEMPLATE } from '@lead-capture/core';
 import { samplePdf } from '../../support/sampleFiles';
-import { admins, anyone, at, itsAdmins, itsCapturers, members, row, sending, type Row } from '../row';
+import { admins, anyone, at, event, itsAdmins, itsCapturers, members, row, sending, type Row } from '../row';
 import { crmCredentials } from '../world';
 
 const crm = (rest: string) => at((world) => `/crm/connections/${world.crm.id}${rest}`);
@@ -17,6 +17,10 @@ export const FOLLOW_UP_ROWS: Record<string, Row> = {
   'DELETE /literature/:id': row(
     itsAdmins(204),
     at((world) => `/literature/${world.sparePdf.id}`),
+  ),
+  'PATCH /literature/:id': row(
+    itsAdmins(),
+    at((world) => `/literature/${world.sparePdf.id}`, { title: 'Prices' }),
   ),
   'GET /literature/:id/file': row(
     anyone(),
@@ -37,6 +41,14 @@ export const FOLLOW_UP_ROWS: Record<string, Row> = {
     itsCapturers(202),
     at((world) => `/leads/${world.lead.id}/crm-push`),
   ),
+  'GET /crm/events': row(admins()),
+  'POST /events/:id/crm-push': row(itsAdmins(202), event('/crm-push')),
+  'POST /leads/:id/email-retry': row(
+    itsCapturers(409),
+    at((world) => `/leads/${world.lead.id}/email-retry`),
+  ),
+  'POST /email/retry': row(admins(202)),
+  'POST /email/test': row(admins(204), sending(DEFAULT_EMAIL_TEMPLATE)),
   'GET /email/status': row(admins()),
   'POST /email/events': row(anyone(401), sending({ events: [{ type: 'opened', messageId: 'x' }] })),
   'GET /email/open/:token': row(

@@ -1,12 +1,13 @@
 import escape from 'escape-html';
 import type { FastifyReply } from 'fastify';
-import { loadOrganisation } from '../auth/profile';
 import { notFound } from '../http/errors';
 import type { Routes } from '../http/routes';
-import { brandedPage } from './brandedPage';
-import { tokenParamsSchema } from './identifiers';
-import type { EmailSend } from './tables';
-import { unsubscribe } from './tracking';
+import { brandedPage } from '../mail/brandedPage';
+import { loadBranding } from '../mail/branding';
+import { tokenParamsSchema } from '../mail/identifiers';
+import type { EmailSend } from '../mail/tables';
+import { answerErrorsWithPages, trackRequest } from '../mail/visitorRequests';
+import { unsubscribe } from './unsubscribe';
 
 const heading = (text: string) => `<h1 style="margin:0 0 12px;font-size:24px">${text}</h1>`;
 
@@ -17,8 +18,10 @@ const question = (name: string) => `${heading('Unsubscribe?')}
 const confirmation = (name: string) => `${heading('You are unsubscribed')}
 <p>${name} will send you no more follow-up emails from its events.</p>`;
 
+/** Registered under `/email/unsubscribe`. */
 export const unsubscribeRoutes: Routes = async (app, { context }) => {
   const { db } = context;
+  answerErrorsWithPages(app);
 
   // One-click requests come form-encoded or multipart, and their address says all that matters.
   app.removeAllContentTypeParsers();
@@ -32,7 +35,7 @@ export const unsubscribeRoutes: Routes = async (app, { context }) => {
       .executeTakeFirstOrThrow(() => notFound('link'));
 
   async function sendPage(reply: FastifyReply, send: EmailSend, content: (nameHtml: string) => string) {
-    const organisation = await loadOrganisation(db, send.orgId);
+    const organisation = await loadBranding(db, send.orgId);
     const head = { publicUrl: '', organisation, title: 'Unsubscribe' };
     return reply
       .header('cache-control', 'no-store')
@@ -42,16 +45,20 @@ export const unsubscribeRoutes: Routes = async (app, { context }) => {
 
   // Scanners fetch every link in an email, so a GET only asks.
   app.get(
-    '/email/unsubscribe/:token',
+    '/:token',
     {
       config: { access: 'public' },
       schema: { summary: 'The page that asks whether to unsubscribe', params: tokenParamsSchema },
     },
-    async (request, reply) => sendPage(reply, await findSend(request.params.token), question),
+    async (request, reply) => {
+      const send = await findSend(request.params.token);
+      await trackRequest(context, reply, { send });
+      return sendPage(reply, send, question);
+    },
   );
 
   app.post(
-    '/email/unsubscribe/:token',
+    '/:token',
     {
       config: { access: 'public' },
       bodyLimit: 4096,

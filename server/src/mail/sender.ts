@@ -1,1 +1,0 @@
-export type { MailMessage, MailSender } from '../outbox/sender';

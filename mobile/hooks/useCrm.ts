@@ -1,11 +1,27 @@
 import type { CrmConnection } from '@lead-capture/core';
 import { useMutation, useQuery, useQueryClient } from '@tanstack/react-query';
-import { connectCrm, disconnectCrm, fetchCrmConnections, saveCrmFieldMap, testCrm } from '@/services/api/crm';
+import {
+  connectCrm,
+  disconnectCrm,
+  fetchCrmConnections,
+  fetchCrmEvents,
+  pushAll,
+  saveCrmFieldMap,
+  testCrm,
+} from '@/services/api/crm';
+import { useRefreshingMutation } from './useRefreshingMutation';
 
 const queryKey = ['crmConnections'];
+const eventsKey = [...queryKey, 'events'];
 
 /** For admins. Disconnected ones are listed too, since events may still name them. */
 export const useCrmConnections = () => useQuery({ queryKey, queryFn: fetchCrmConnections });
+
+/** The counts move while leads are being pushed. */
+export const useCrmEvents = () =>
+  useQuery({ queryKey: eventsKey, queryFn: fetchCrmEvents, refetchInterval: 5000 });
+
+export const usePushAll = () => useRefreshingMutation(eventsKey, pushAll);
 
 function useConnectionChange<Input>(mutationFn: (input: Input) => Promise<CrmConnection>) {
   const client = useQueryClient();

@@ -1,6 +1,7 @@
 import { useMutation } from '@tanstack/react-query';
 import { useEffect } from 'react';
 import { requestCrmPush } from '@/services/api/crm';
+import { retryEmail } from '@/services/api/mail';
 import { syncNow } from '@/services/auto-sync/autoSync';
 import type { LocalLead } from '@/services/database';
 
@@ -17,3 +18,5 @@ export function useFollowUpOutcome({ syncState, version, emailStatus, crmStatus 
 
 /** Asks for a push, then fetches the lead with its new status. */
 export const usePushLead = () => useMutation({ mutationFn: requestCrmPush, onSuccess: syncNow });
+
+export const useRetryEmail = () => useMutation({ mutationFn: retryEmail, onSuccess: syncNow });

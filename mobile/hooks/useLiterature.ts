@@ -3,7 +3,12 @@ import { useQuery } from '@tanstack/react-query';
 import { openBrowserAsync } from 'expo-web-browser';
 import { toast } from '@/components/ui/toast';
 import { errorMessage } from '@/services/api/client';
-import { addLiterature, fetchLiterature, removeLiterature } from '@/services/api/literature';
+import {
+  addLiterature,
+  fetchLiterature,
+  removeLiterature,
+  renameLiterature,
+} from '@/services/api/literature';
 import { useRefreshingMutation } from './useRefreshingMutation';
 import { useAccount } from './useSession';
 
@@ -16,6 +21,8 @@ export const useLiterature = () =>
   useQuery({ queryKey, queryFn: fetchLiterature, refetchInterval: REFRESH_MS });
 
 export const useAddLiterature = () => useRefreshingMutation(queryKey, addLiterature);
+
+export const useRenameLiterature = () => useRefreshingMutation(queryKey, renameLiterature);
 
 export const useRemoveLiterature = () => useRefreshingMutation(queryKey, removeLiterature);
 

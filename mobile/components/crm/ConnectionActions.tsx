@@ -22,7 +22,9 @@ export function ConnectionActions({ connection }: { connection: CrmConnection })
     test.mutate(connection.id, {
       onError,
       onSuccess: ({ lastError }) =>
-        lastError ? toast.error(`The ${name} test failed`) : toast.success(`${name} is working`),
+        lastError
+          ? toast.error(`The ${name} test failed`)
+          : toast.success(`${name} is working`, 'Any failed pushes are being retried.'),
     });
 
   async function askToDisconnect() {

@@ -1,8 +1,9 @@
-import { CRM_NAMES, type CrmConnection, type CrmKind } from '@lead-capture/core';
-import { useState } from 'react';
+import { CRM_NAMES, type CrmConnection, type CrmEvent, type CrmKind } from '@lead-capture/core';
+import { Fragment, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '@/components/ui/Button';
 import { Card } from '@/components/ui/Card';
+import { Divider } from '@/components/ui/Divider';
 import { IconTile } from '@/components/ui/IconTile';
 import { Notice } from '@/components/ui/Notice';
 import { Row } from '@/components/ui/Row';
@@ -10,6 +11,7 @@ import { StatusPill, type StatusPillProps } from '@/components/ui/StatusPill';
 import { Text } from '@/components/ui/Text';
 import { ConnectionActions } from './ConnectionActions';
 import { ConnectSheet } from './ConnectSheet';
+import { CrmEventRow } from './CrmEventRow';
 
 const PILLS: Record<CrmConnection['status'], StatusPillProps> = {
   connected: { label: 'Connected', tone: 'success' },
@@ -17,7 +19,14 @@ const PILLS: Record<CrmConnection['status'], StatusPillProps> = {
   disconnected: { label: 'Not connected' },
 };
 
-export function CrmCard({ kind, connection }: { kind: CrmKind; connection?: CrmConnection }) {
+interface CrmCardProps {
+  kind: CrmKind;
+  connection?: CrmConnection;
+  /** Those that push to it. */
+  events: CrmEvent[];
+}
+
+export function CrmCard({ kind, connection, events }: CrmCardProps) {
   const [connecting, setConnecting] = useState(false);
   const status = connection?.status ?? 'disconnected';
   return (
@@ -47,6 +56,13 @@ export function CrmCard({ kind, connection }: { kind: CrmKind; connection?: CrmC
         />
       )}
       {connection && status !== 'disconnected' && <ConnectionActions connection={connection} />}
+      {status !== 'disconnected' &&
+        events.map((event) => (
+          <Fragment key={event.id}>
+            <Divider />
+            <CrmEventRow event={event} crm={CRM_NAMES[kind]} />
+          </Fragment>
+        ))}
       {connecting && <ConnectSheet kind={kind} onClose={() => setConnecting(false)} />}
     </Card>
   );

@@ -15,10 +15,16 @@ import { useSchemaForm } from '@/hooks/useSchemaForm';
 
 const SOURCE_LABELS: Record<CrmSource, string> = {
   ...CONTACT_LABELS,
-  notes: 'Notes',
+  notes: 'Conversation',
   answers: 'Answers',
   score: 'Score',
   eventName: 'Event name',
+};
+
+const HINTS: Partial<Record<CrmSource, string>> = {
+  notes: 'The event, date, capturer, score, answers and notes, added after the text that the field holds.',
+  answers:
+    'This and the next two are in the conversation. Map them to have them in a field of their own as well.',
 };
 
 export function FieldMapSheet({ connection, onClose }: { connection: CrmConnection; onClose: () => void }) {
@@ -50,12 +56,13 @@ export function FieldMapSheet({ connection, onClose }: { connection: CrmConnecti
       <Text variant="small" tone="secondary">
         Give the API name of the field that each part goes to
         {kind === 'eloqua' ? ", or a custom field's number" : ''}. Parts that share a field are joined. The
-        email address is always sent.
+        email address and the opt-out are always sent.
       </Text>
       {CRM_SOURCES.map((source) => (
         <TextField
           key={source}
           label={SOURCE_LABELS[source]}
+          hint={HINTS[source]}
           placeholder="Not sent"
           autoCapitalize="none"
           autoComplete="off"

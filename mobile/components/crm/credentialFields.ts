@@ -19,7 +19,7 @@ interface CredentialField {
 /** In each vendor's own words, so that an admin can find them. */
 export const CREDENTIAL_FORMS: Record<CrmKind, { help: string; fields: CredentialField[] }> = {
   salesforce: {
-    help: 'In Salesforce Setup, create an external client app with the client credentials flow and a Run As user who may edit leads.',
+    help: 'In Salesforce Setup, create an external client app with the client credentials flow and a Run As user who may edit leads and contacts, and their Email Opt Out field.',
     fields: [
       { name: 'address', label: 'My Domain address', hint: 'Such as https://acme.my.salesforce.com' },
       { name: 'clientId', label: 'Consumer key' },

@@ -5,6 +5,7 @@ import { Card } from '@/components/ui/Card';
 import { Divider } from '@/components/ui/Divider';
 import type { IconName } from '@/components/ui/Icon';
 import { IconTile } from '@/components/ui/IconTile';
+import { Notice } from '@/components/ui/Notice';
 import { Row } from '@/components/ui/Row';
 import { StatusPill } from '@/components/ui/StatusPill';
 import { Text } from '@/components/ui/Text';
@@ -13,16 +14,24 @@ import { useFollowUpOutcome } from '@/hooks/useLeadFollowUp';
 import { useProfile } from '@/hooks/useSession';
 import { makeStyles } from '@/hooks/useTheme';
 import type { LocalLead } from '@/services/database';
-import { describeCrm, describeEmail, type FollowUpStatus } from './followUpStatus';
-import { MailNotice } from './MailNotice';
-import { PushButton } from './PushButton';
+import { PushButton, RetryEmailButton } from './FollowUpButtons';
+import {
+  canRetryEmail,
+  describeCrm,
+  describeEmail,
+  describeRecipient,
+  type FollowUpStatus,
+} from './followUpStatus';
+import { QueuedMailNotice } from './MailNotice';
 
 interface StepProps extends FollowUpStatus {
   icon: IconName;
   title: string;
+  /** Stands above the note. */
+  subject?: string;
 }
 
-function Step({ icon, title, pill, note, children }: PropsWithChildren<StepProps>) {
+function Step({ icon, title, subject, pill, note, children }: PropsWithChildren<StepProps>) {
   const styles = useStyles();
   return (
     <View role="group" aria-label={title} style={styles.step}>
@@ -33,6 +42,11 @@ function Step({ icon, title, pill, note, children }: PropsWithChildren<StepProps
         </Text>
         <StatusPill {...pill} />
       </Row>
+      {subject ? (
+        <Text variant="small" selectable>
+          {subject}
+        </Text>
+      ) : null}
       {note ? (
         <Text variant="small" tone={pill.tone === 'danger' ? 'danger' : 'secondary'} selectable>
           {note}
@@ -51,19 +65,33 @@ export function LeadFollowUpCard({ lead }: { lead: LocalLead }) {
   useFollowUpOutcome(lead);
   return (
     <Card>
-      <Step icon="mail-outline" title="Thank-you email" {...describeEmail(lead)}>
-        {lead.emailStatus === 'queued' && !lead.emailReason && <MailNotice />}
+      <Step
+        icon="mail-outline"
+        title="Thank-you email"
+        subject={describeRecipient(lead)}
+        {...describeEmail(lead)}
+      >
+        {lead.emailStatus === 'queued' && !lead.emailReason && <QueuedMailNotice />}
+        {lead.emailStatus === 'bounced' && canCapture(user.role) && (
+          <Text variant="small" tone="secondary">
+            Correct the address, and the email goes to the new one.
+          </Text>
+        )}
+        {canRetryEmail(lead) && canCapture(user.role) && <RetryEmailButton lead={lead} />}
+        {lead.unsubscribed && (
+          <Notice
+            tone="warning"
+            icon="notifications-off-outline"
+            title="Unsubscribed"
+            message="This person asked for no more email from you."
+          />
+        )}
       </Step>
       {(hasCrm || lead.crmStatus !== 'none') && (
         <>
           <Divider />
           <Step icon="cloud-outline" title="CRM" {...describeCrm(lead)}>
             {hasCrm && canCapture(user.role) && <PushButton lead={lead} />}
-            {!hasCrm && lead.crmStatus === 'failed' && (
-              <Text variant="small" tone="secondary">
-                This event has no CRM now. To retry, an admin first chooses one in the event’s settings.
-              </Text>
-            )}
           </Step>
         </>
       )}

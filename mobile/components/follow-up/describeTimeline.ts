@@ -66,6 +66,13 @@ function describeValue({ type, field, detail }: TimelineEntry, qualifiers: reado
   return { detail: `${label}: ${type === 'overwritten' ? 'was ' : ''}${detail ? `“${detail}”` : 'blank'}` };
 }
 
+/** A mail scanner or a privacy proxy did it, so it says nothing of the visitor. */
+const asAutomatic = ({ title }: Look): Look => ({
+  title: `${title} (automatic)`,
+  icon: 'hardware-chip-outline',
+  tone: 'neutral',
+});
+
 /** Newest first. Each capture that was merged into the lead is a visit of its own. */
 export function describeTimeline(
   lead: Lead,
@@ -85,7 +92,7 @@ export function describeTimeline(
     // Of two who merged the same pair, the other may have chosen this value after all.
     .filter(({ type, field = '', detail }) => type !== 'gaveWay' || detail !== fieldText(lead, field))
     .map((entry) => ({
-      ...ENTRIES[entry.type],
+      ...(entry.automatic ? asAutomatic(ENTRIES[entry.type]) : ENTRIES[entry.type]),
       at: entry.at,
       by: nameOf(entry.userId),
       ...describeValue(entry, qualifiers),

@@ -1,4 +1,4 @@
-import type { CrmStatus, EmailStatus, Lead } from '@lead-capture/core';
+import { UNKNOWN_OUTCOME, type CrmStatus, type EmailStatus, type Lead } from '@lead-capture/core';
 import type { StatusPillProps } from '@/components/ui/StatusPill';
 
 export interface FollowUpStatus {
@@ -21,6 +21,11 @@ const CRM_PILLS: Record<CrmStatus, StatusPillProps> = {
   failed: { label: 'Failed', tone: 'danger' },
 };
 
+const OUTDATED: FollowUpStatus = {
+  pill: { label: 'Changed since push', tone: 'warning' },
+  note: 'The CRM does not have the latest changes.',
+};
+
 export function describeEmail({ emailStatus, emailReason, consentEmail }: Lead): FollowUpStatus {
   const unsent = consentEmail
     ? 'It goes out once this lead has synced.'
@@ -28,6 +33,21 @@ export function describeEmail({ emailStatus, emailReason, consentEmail }: Lead):
   return { pill: EMAIL_PILLS[emailStatus], note: emailReason || (emailStatus === 'none' ? unsent : '') };
 }
 
-export function describeCrm({ crmStatus, crmReason, crmExternalId }: Lead): FollowUpStatus {
+/** Which address the email went to, or will. */
+export function describeRecipient({ email, emailedTo, emailStatus }: Lead): string {
+  if (!emailedTo) return '';
+  const isEarlier = emailedTo !== email && emailStatus === 'sent';
+  return `To ${emailedTo}${isEarlier ? '. The address has changed since, and a lead gets one email only.' : ''}`;
+}
+
+/** Only what the mail server certainly did not take can go again. */
+export function canRetryEmail({ emailStatus, emailReason, timeline }: Lead): boolean {
+  if (emailStatus === 'failed') return !emailReason.endsWith(UNKNOWN_OUTCOME);
+  const outcomes = timeline.filter(({ type }) => type === 'emailSent' || type === 'emailBounced');
+  return emailStatus === 'bounced' && outcomes.slice(-2).every(({ type }) => type === 'emailBounced');
+}
+
+export function describeCrm({ crmStatus, crmReason, crmExternalId, crmOutdated }: Lead): FollowUpStatus {
+  if (crmOutdated) return OUTDATED;
   return { pill: CRM_PILLS[crmStatus], note: crmReason || (crmExternalId && `Record ${crmExternalId}`) };
 }

@@ -24,6 +24,8 @@ const KINDS = [
 
 const pdfSchema = literatureTitleSchema.extend({ fileName: z.string().min(1, 'Choose a PDF.') });
 
+const titleOf = (fileName: string) => fileName.replace(/\.pdf$/i, '');
+
 interface AddLiteratureSheetProps {
   onAdded?: (item: LiteratureItem) => void;
   onClose: () => void;
@@ -59,7 +61,9 @@ export function AddLiteratureSheet({ onAdded, onClose }: AddLiteratureSheetProps
       setFile(picked);
       setPickProblem(undefined);
       add.reset();
-      form.change({ fileName: picked.name, title: form.values.title || picked.name.replace(/\.pdf$/i, '') });
+      const { title, fileName } = form.values;
+      const isTyped = title !== '' && title !== titleOf(fileName);
+      form.change({ fileName: picked.name, title: isTyped ? title : titleOf(picked.name) });
     } catch (error) {
       setPickProblem(errorMessage(error));
     }

@@ -1,4 +1,4 @@
-import { fillTemplate, type EmailTemplateContent } from '@lead-capture/core';
+import { EXAMPLE_MERGE_VALUES, fillTemplate, type EmailTemplateContent } from '@lead-capture/core';
 import { View } from 'react-native';
 import { Card } from '@/components/ui/Card';
 import { Divider } from '@/components/ui/Divider';
@@ -16,14 +16,18 @@ interface EmailPreviewProps {
 }
 
 /** The email as an example contact would get it. */
-export function EmailPreview({ template, eventName = 'Spring Expo', literature = [] }: EmailPreviewProps) {
+export function EmailPreview({
+  template,
+  eventName = EXAMPLE_MERGE_VALUES.eventName,
+  literature = [],
+}: EmailPreviewProps) {
   const styles = useStyles();
   const { organisation } = useProfile();
-  const example = { firstName: 'Alex', company: 'Example Ltd', eventName };
+  const example = { ...EXAMPLE_MERGE_VALUES, eventName };
   return (
     <Card role="group" aria-label="Email preview" style={styles.card}>
       <Row gap="md">
-        <Logo size={40} />
+        <Logo size={40} maxWidth={130} />
         <View style={styles.text}>
           <Text variant="smallStrong">{organisation.senderName}</Text>
           <Text variant="small" tone="secondary">

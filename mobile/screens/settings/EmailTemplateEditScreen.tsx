@@ -1,6 +1,7 @@
 import {
   DEFAULT_EMAIL_TEMPLATE,
   emailTemplateContentSchema,
+  testEmailSchema,
   type EmailTemplate,
   type EmailTemplateContent,
 } from '@lead-capture/core';
@@ -16,7 +17,9 @@ import { SectionTitle } from '@/components/ui/SectionTitle';
 import { toast } from '@/components/ui/toast';
 import { useEmailTemplates, useRemoveEmailTemplate, useSaveEmailTemplate } from '@/hooks/useEmailTemplates';
 import { useLeaveGuard } from '@/hooks/useLeaveGuard';
+import { useSendTestEmail } from '@/hooks/useMailStatus';
 import { useSchemaForm } from '@/hooks/useSchemaForm';
+import { useProfile } from '@/hooks/useSession';
 import type { SettingsScreenProps } from '@/navigation/params/settings';
 
 const TITLE = 'Email template';
@@ -32,6 +35,32 @@ export function EmailTemplateEditScreen({ route }: SettingsScreenProps<'EmailTem
     <Screen back title={TITLE}>
       <Loaded query={templates} />
     </Screen>
+  );
+}
+
+/** Sends the template as it stands in the form, saved or not. */
+function TestButton({ template }: { template: EmailTemplateContent }) {
+  const { email } = useProfile().user;
+  const test = useSendTestEmail();
+
+  function send() {
+    const { data, error } = testEmailSchema.safeParse(template);
+    if (data)
+      test.mutate(data, { onSuccess: () => toast.success('Test sent', `Look in the inbox of ${email}.`) });
+    else toast.error('No test was sent', error.issues[0]?.message);
+  }
+
+  return (
+    <>
+      <FailureNotice error={test.error} />
+      <Button
+        label="Send me a test"
+        variant="secondary"
+        icon="paper-plane-outline"
+        loading={test.isPending}
+        onPress={send}
+      />
+    </>
   );
 }
 
@@ -75,6 +104,7 @@ function Editor({ id, stored }: { id: string; stored?: EmailTemplate }) {
       <TemplateFields form={form} />
       <SectionTitle title="Preview" />
       <EmailPreview template={form.values} />
+      <TestButton template={form.values} />
       {stored && (
         <Button label="Remove template" variant="danger" loading={removal.isPending} onPress={remove} />
       )}

@@ -2,6 +2,7 @@ import type { LiteratureItem } from '@lead-capture/core';
 import { useState } from 'react';
 import { AddLiteratureSheet } from '@/components/settings/AddLiteratureSheet';
 import { describeLiterature } from '@/components/settings/describeLiterature';
+import { RenameLiteratureSheet } from '@/components/settings/RenameLiteratureSheet';
 import { SettingsList } from '@/components/settings/SettingsList';
 import { confirm } from '@/components/ui/confirm';
 import { EmptyState } from '@/components/ui/EmptyState';
@@ -13,6 +14,7 @@ import { errorMessage } from '@/services/api/client';
 
 export function LiteratureScreen() {
   const [adding, setAdding] = useState(false);
+  const [renaming, setRenaming] = useState<LiteratureItem>();
   const open = useOpenLiterature();
   const removal = useRemoveLiterature();
 
@@ -48,17 +50,26 @@ export function LiteratureScreen() {
           subtitle={describeLiterature(item)}
           onPress={() => open(item)}
           trailing={
-            <IconButton
-              icon="trash-outline"
-              label={`Remove ${item.title}`}
-              tone="neutral"
-              onPress={() => remove(item)}
-            />
+            <>
+              <IconButton
+                icon="pencil-outline"
+                label={`Rename ${item.title}`}
+                tone="neutral"
+                onPress={() => setRenaming(item)}
+              />
+              <IconButton
+                icon="trash-outline"
+                label={`Remove ${item.title}`}
+                tone="neutral"
+                onPress={() => remove(item)}
+              />
+            </>
           }
         />
       )}
     >
       {adding && <AddLiteratureSheet onClose={() => setAdding(false)} />}
+      {renaming && <RenameLiteratureSheet item={renaming} onClose={() => setRenaming(undefined)} />}
     </SettingsList>
   );
 }

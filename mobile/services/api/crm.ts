@@ -1,6 +1,7 @@
 import {
   crmConnectionListSchema,
   crmConnectionSchema,
+  crmEventListSchema,
   type CrmCredentials,
   type CrmFieldMap,
 } from '@lead-capture/core';
@@ -23,3 +24,7 @@ export const disconnectCrm = (id: string) =>
   request(crmConnectionSchema, { method: 'DELETE', url: `${url}/${id}` });
 
 export const requestCrmPush = (leadId: string) => api.post(`/leads/${leadId}/crm-push`, {});
+
+export const fetchCrmEvents = async () => (await request(crmEventListSchema, { url: '/crm/events' })).events;
+
+export const pushAll = (eventId: string) => api.post(`/events/${eventId}/crm-push`, {});

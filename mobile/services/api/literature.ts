@@ -21,4 +21,7 @@ export const addLiterature = (item: NewLiterature): Promise<LiteratureItem> =>
       : { url: '/literature/pdfs', params: { title: item.title }, ...uploadOf(item.pdf) }),
   });
 
+export const renameLiterature = ({ id, title }: Pick<LiteratureItem, 'id' | 'title'>) =>
+  request(literatureItemSchema, { method: 'PATCH', url: `/literature/${id}`, data: { title } });
+
 export const removeLiterature = (id: string) => api.delete(`/literature/${id}`);

@@ -11,8 +11,10 @@ import { version } from './version';
 const webDirectory = resolve(import.meta.dirname, '../../dist/web');
 const appOptions: AppOptions = {
   webDirectory: existsSync(webDirectory) ? webDirectory : undefined,
-  logger: { level: 'warn' },
+  logger: { level: 'warn', stream: process.stdout },
 };
+// A log file on a full disk loses its lines. With the logger's own writer it would hang the server.
+process.stdout.on('error', () => {});
 
 async function main(): Promise<void> {
   const { values, positionals } = parseArgs({

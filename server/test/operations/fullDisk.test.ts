@@ -1,6 +1,17 @@
-import { execFileSync } from 'node:child_process';
-import { expect, test } from 'vitest';
+import { execFileSync, spawn } from 'node:child_process';
+import { once } from 'node:events';
+import { openSync } from 'node:fs';
+import { createServer, type AddressInfo } from 'node:net';
+import { expect, onTestFinished, test } from 'vitest';
 import { installationInUse } from '../support/installation';
+
+async function freePort() {
+  const probe = createServer().listen(0, '127.0.0.1');
+  await once(probe, 'listening');
+  const { port } = probe.address() as AddressInfo;
+  await once(probe.close(), 'close');
+  return port;
+}
 
 test.runIf(process.platform === 'linux')(
   'with no room to write, reading works and /health tells',
@@ -32,3 +43,22 @@ test.runIf(process.platform === 'linux')(
     expect((await server.call(team.staff, 'POST', '/sync/push', body)).status).toBe(200);
   },
 );
+
+test.runIf(process.platform === 'linux')('a log that cannot be written does not stop the server', async () => {
+  const { settings, team, aPush } = await installationInUse('');
+  const PORT = String(await freePort());
+  const server = spawn(process.execPath, ['--import', 'tsx', 'server/src/cli.ts'], {
+    env: { ...settings, PORT },
+    stdio: ['ignore', openSync('/dev/full', 'w'), 'inherit'],
+  });
+  onTestFinished(() => void server.kill('SIGKILL'));
+  const headers = { authorization: `Bearer ${team.staff.token}`, 'content-type': 'application/json' };
+  const status = (path: string, request = {}) =>
+    fetch(`http://127.0.0.1:${PORT}${path}`, { headers, ...request }).then((reply) => reply.status, String);
+  await expect.poll(() => status('/events'), { timeout: 45_000 }).toBe(200);
+
+  execFileSync('prlimit', [`--pid=${server.pid}`, '--fsize=0:']);
+
+  expect(await status('/sync/push', { method: 'POST', body: JSON.stringify(aPush()) })).toBe(507);
+  expect(await status('/events')).toBe(200);
+});

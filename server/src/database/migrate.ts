@@ -48,9 +48,10 @@ async function refuseNewerDatabase(db: Db): Promise<void> {
   }
 }
 
-export async function migrate(db: Db): Promise<void> {
+/** Applies the migrations that are due, or only those up to `last`. */
+export async function migrate(db: Db, last?: keyof typeof MIGRATIONS): Promise<void> {
   await refuseNewerDatabase(db);
   const migrator = new Migrator({ db, provider: { getMigrations: async () => MIGRATIONS } });
-  const { error } = await migrator.migrateToLatest();
+  const { error } = await (last ? migrator.migrateTo(last) : migrator.migrateToLatest());
   if (error) throw error;
 }

@@ -44,21 +44,24 @@ test.runIf(process.platform === 'linux')(
   },
 );
 
-test.runIf(process.platform === 'linux')('a log that cannot be written does not stop the server', async () => {
-  const { settings, team, aPush } = await installationInUse('');
-  const PORT = String(await freePort());
-  const server = spawn(process.execPath, ['--import', 'tsx', 'server/src/cli.ts'], {
-    env: { ...settings, PORT },
-    stdio: ['ignore', openSync('/dev/full', 'w'), 'inherit'],
-  });
-  onTestFinished(() => void server.kill('SIGKILL'));
-  const headers = { authorization: `Bearer ${team.staff.token}`, 'content-type': 'application/json' };
-  const status = (path: string, request = {}) =>
-    fetch(`http://127.0.0.1:${PORT}${path}`, { headers, ...request }).then((reply) => reply.status, String);
-  await expect.poll(() => status('/events'), { timeout: 45_000 }).toBe(200);
+test.runIf(process.platform === 'linux')(
+  'a log that cannot be written does not stop the server',
+  async () => {
+    const { settings, team, aPush } = await installationInUse('');
+    const PORT = String(await freePort());
+    const server = spawn(process.execPath, ['--import', 'tsx', 'server/src/cli.ts'], {
+      env: { ...settings, PORT },
+      stdio: ['ignore', openSync('/dev/full', 'w'), 'inherit'],
+    });
+    onTestFinished(() => void server.kill('SIGKILL'));
+    const headers = { authorization: `Bearer ${team.staff.token}`, 'content-type': 'application/json' };
+    const status = (path: string, request = {}) =>
+      fetch(`http://127.0.0.1:${PORT}${path}`, { headers, ...request }).then((reply) => reply.status, String);
+    await expect.poll(() => status('/events'), { timeout: 45_000 }).toBe(200);
 
-  execFileSync('prlimit', [`--pid=${server.pid}`, '--fsize=0:']);
+    execFileSync('prlimit', [`--pid=${server.pid}`, '--fsize=0:']);
 
-  expect(await status('/sync/push', { method: 'POST', body: JSON.stringify(aPush()) })).toBe(507);
-  expect(await status('/events')).toBe(200);
-});
+    expect(await status('/sync/push', { method: 'POST', body: JSON.stringify(aPush()) })).toBe(507);
+    expect(await status('/events')).toBe(200);
+  },
+);

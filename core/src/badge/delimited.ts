@@ -2,6 +2,8 @@ import Papa from 'papaparse';
 import { MAX_PIECES, pickFields, type BadgeFieldMap } from './fieldMap';
 import { cleanEmail, cleanText, couldBeName, type BadgeValues } from './fieldValues';
 
+/** Delimiters that also stand inside names and sentences. */
+const PUNCTUATION = /^[,;:/.\- ]$/;
 const LINE_END = /\r\n?/g;
 const PHONE_LIKE = /^[^\p{L}]*(?:(?:ext|x)[^\p{L}]*)?$/iu;
 
@@ -33,6 +35,24 @@ export function detectDelimiter(sample: string): string | undefined {
   return count(doubled) > 1 && count(doubled) * 2 === count(delimiter) ? doubled : delimiter;
 }
 
+/** Whether the pieces may stand in other places than the map says, or be a sentence that was cut at its commas. */
+function isPoorFit(pieces: string[], { delimiter, positions }: BadgeFieldMap): boolean {
+  const { email, company, jobTitle, phone } = pickFields(pieces, positions);
+  const hasEmail = Boolean(cleanEmail(email));
+  const strayEmail = positions.email === undefined ? [company, jobTitle, phone] : email?.trim() ? pieces : [];
+  if (!hasEmail && strayEmail.some(cleanEmail)) return true;
+  if (!PUNCTUATION.test(delimiter)) return false;
+
+  const width = Math.max(...Object.values(positions)) + 1;
+  if (hasEmail && positions.email === width - 1) return false;
+  const later = pieces.slice(1, width + 1).filter((piece) => piece.trim());
+  const spacedCount = later.filter((piece) => piece.startsWith(' ')).length;
+  if (spacedCount > 0 && spacedCount < later.length) return true;
+  if (hasEmail) return spacedCount > 0 && pieces.length > width;
+  const isEmailAPhrase = Boolean(cleanText(email)) && !email?.includes('@');
+  return spacedCount > 0 && (isEmailAPhrase || pieces.length !== width);
+}
+
 /** Nothing, if the code is not in this layout. */
 export function readDelimited(text: string, fieldMap?: BadgeFieldMap | null): BadgeValues | undefined {
   if (!fieldMap) return undefined;
@@ -40,6 +60,7 @@ export function readDelimited(text: string, fieldMap?: BadgeFieldMap | null): Ba
   const values = pickFields(pieces, fieldMap.positions);
   const isSplit = pieces.filter((piece) => piece.trim()).length > 1;
   if (!isSplit && !cleanEmail(pieces.length > 1 ? values.email : '')) return undefined;
+  if (isPoorFit(pieces, fieldMap)) return undefined;
 
   const names = [values.firstName, values.lastName, values.fullName].map((name) => cleanText(name));
   if (names.some((name) => /[\p{L}\d]/u.test(name) && !couldBeName(name))) return undefined;

@@ -1,47 +1,71 @@
 import { foldText } from '../contact';
-import type { BadgeMapField } from './fieldMap';
+import { ATTENDEE, BUYER, LABELS, SMALL_WORDS, SOMETHING_ELSE, TELLING_WORDS, type LabelField } from './labelWords';
 
-// Each field's labels, the surest first, as `labelKey` writes them.
-const LABELS: Record<BadgeMapField, string> = {
-  badgeId:
-    'badgeid badgenumber badgeno badgecode barcode qrcode qr badge attendeeid registrationid registrantid regid ' +
-    'visitorid participantid delegateid ticketid ticketcode ticketnumber ticketno confirmationnumber ' +
-    'confirmationcode registrationnumber registrationcode attendeenumber id uid uuid code lead secret token ' +
-    'ticket reference ref ausweisnummer ticketnummer teilnehmernummer identifiant codigo',
-  firstName: 'firstname givenname forename first fname given vorname prenom nombre nome voornaam',
-  lastName:
-    'lastname familyname surname last lname family nachname familienname nomdefamille apellidos apellido ' +
-    'cognome sobrenome achternaam',
-  fullName: 'fullname name displayname fn nombrecompleto nomcomplet nom naam attendee participant',
-  company:
-    'company companyname organisation organization organisationname organizationname org employer ' +
-    'affiliation institution business firma unternehmen societe entreprise empresa azienda bedrijf',
-  jobTitle:
-    'jobtitle position designation title jobrole job role funktion fonction poste cargo puesto functie',
-  email:
-    'email emailaddress workemail businessemail mail emailid emailadresse adresseemail courriel correo ' +
-    'correoelectronico',
-  phone:
-    'mobile mobilephone mobilenumber cell cellphone phone phonenumber phoneno telephone tel workphone ' +
-    'businessphone telefon telefonnummer telefono telefoon handy portable',
-  website: 'website web homepage companywebsite url webseite siteweb sitioweb',
-};
+export type { LabelField };
 
-const labelKey = (label: string) =>
-  foldText(label.replace('#', 'number'))
-    .replace(/\(.*\)/, '')
-    .replace(/[^a-z0-9]/g, '');
+export interface Label {
+  field: LabelField;
+  /** Whose detail it says it is. */
+  owner?: 'attendee' | 'buyer';
+  /** Of two labels for one field, the lower is preferred. */
+  rank: number;
+}
 
-/** For each field, the place of the label that names it best: a JSON key, or a list's column heading. */
-export function matchLabels(labels: readonly string[]): Partial<Record<BadgeMapField, number>> {
-  const keys = labels.map((label) => labelKey(label.slice(0, 80)));
-  const unprefixed = keys.map((key) => key.replace(/^(?:attendee|visitor|participant|contact|user)/, ''));
-  const places = Object.entries(LABELS).flatMap(([field, known]) => {
-    const place = known
-      .split(' ')
-      .flatMap((label) => [keys.indexOf(label), unprefixed.indexOf(label)])
-      .find((index) => index >= 0);
-    return place === undefined ? [] : [[field, place] as const];
-  });
-  return Object.fromEntries(places);
+const MAX_LABEL_LENGTH = 120;
+/** The rank of a label that only mentions a field, or only says whose it is. */
+export const VAGUE_RANK = 1000;
+const TICKET = /\b(?:ticket|billet|badge)\b/g;
+/** The name of a kind of ticket, not of its holder. */
+const TICKET_NAME = /^(?:(?:ticket|billet) (?:name|title)|(?:nom|titre) (?:du )?billet)$/;
+
+const KNOWN = new Map(
+  Object.entries(LABELS).flatMap(([field, labels]) =>
+    labels.map((label, rank) => [label.replace("'", ''), { field: field as LabelField, rank }] as const),
+  ),
+);
+
+/** Folded words with single spaces: `attendeeFirstName` and "Teilnehmer*in" become plain words. */
+export function labelWords(label: string): string {
+  const spaced = label
+    .slice(0, MAX_LABEL_LENGTH)
+    .replace(/(\p{Ll})(\p{Lu})/gu, '$1 $2')
+    .replace(/#\d+/g, '')
+    .replace(/#|\bn\.? ?[°º]|№/gi, ' number ');
+  return foldText(spaced)
+    .replace(/(?:[*:_·(]|\/-?)(?:innen|in|ne|e|s|n|a)\b\)?(?! ?-?mail)|'s\b/g, '')
+    .replace(/[^\p{L}\p{N}]+/gu, ' ')
+    .trim();
+}
+
+export function ownerOf(label: string): Label['owner'] {
+  const words = labelWords(label);
+  if (words.search(BUYER) >= 0) return 'buyer';
+  return words.search(ATTENDEE) >= 0 || words.search(TICKET) >= 0 ? 'attendee' : undefined;
+}
+
+export const isAboutSomethingElse = (label: string) => SOMETHING_ELSE.test(labelWords(label));
+
+/** The label without its owner, small words and spaces. */
+function essence(label: string): string {
+  const words = labelWords(label).replace('invoice address', '').replace(ATTENDEE, ' ').replace(BUYER, ' ');
+  return words
+    .replace(TICKET, ' ')
+    .split(' ')
+    .filter((word) => !SMALL_WORDS.has(word))
+    .join('')
+    .replace(/1$/, '');
+}
+
+/** The field that a JSON key or a list's heading names, in any of the main European languages. */
+export function readLabel(label: string): Label | undefined {
+  const words = labelWords(label);
+  if (TICKET_NAME.test(words) || SOMETHING_ELSE.test(words)) return undefined;
+  const owner = ownerOf(label);
+  // "Attendee name: Given name" ends in the part that counts; "Vorname / First name" says it twice.
+  const parts = [label, label.split(/: | - /).at(-1) ?? '', ...label.split(/[/|(\n]/)];
+  const known = parts.map((part) => KNOWN.get(essence(part))).find(Boolean);
+  if (known) return { ...known, owner };
+  const isOwnerAlone = owner && essence(label) === '' && words.search(TICKET) < 0;
+  const field = isOwnerAlone ? 'fullName' : TELLING_WORDS.find(([, word]) => word.test(words))?.[0];
+  return field && { field, owner, rank: VAGUE_RANK };
 }

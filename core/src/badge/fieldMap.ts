@@ -27,7 +27,7 @@ export const BADGE_MAP_LABELS: Record<BadgeMapField, string> = {
   badgeId: 'Badge ID',
 };
 
-/** The pieces of a badge, or the cells of a row, by the field that each holds. */
+/** The pieces of a badge, by the field that each holds. */
 export function pickFields(
   pieces: readonly string[],
   positions: FieldPositions,

@@ -1,8 +1,10 @@
 export { splitName } from '../contact/splitName';
-export { decodeText } from './decodeText';
+export { StandardTextDecoder, textOfCode } from './decodeText';
 export { detectDelimiter, splitBadge } from './delimited';
+export * from './fieldLabels';
 export * from './fieldMap';
-export { isBlankContact } from './fieldValues';
-export * from './readBadge';
-export { matchLabels } from './fieldLabels';
+export { cleanText, couldBeName, isBlankContact, isSalutation, restOfName } from './fieldValues';
 export * from './identity';
+export { innerIds, isDistinctive, WEB_ADDRESS } from './innerIds';
+export * from './readBadge';
+export { isGivenName } from '../card/personName';

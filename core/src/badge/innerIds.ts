@@ -18,23 +18,30 @@ interface Part {
 }
 
 const MAX_PARTS = 40;
-const WEB_ADDRESS = /^(?:[a-z][a-z\d+.-]*:\/\/|www\.)[^/?#]*([^?#]*)(.*)$/i;
+export const WEB_ADDRESS = /^(?:[a-z][a-z\d+.-]*:\/\/|www\.)[^/?#]*([^?#]*)(.*)$/i;
 const NAMES_THE_VISITOR = new RegExp(
   '^(?:my)?(?:badge|ticket|barcode|lead|attendee|visitor|participant|delegate|guest|registrant|registration|reg|' +
-    'confirmation|checkin)s?(?:id|uuid|no|nr|number|code|key|token|secret|ref|reference)?$',
+    'confirmation|checkin|teilnehmer|besucher|billet|visiteur|asistente|deelnemer)s?' +
+    '(?:id|uuid|no|nr|num|number|nummer|code|key|token|secret|ref|reference)?$',
 );
 /** These could as well name a product or a page, unless the code is about nothing else. */
 const NAMES_AN_ID = /^(?:id|uid|uuid|code|token|secret|ref|reference)$/;
+const NAMES_A_THING = /produ|item|arti[ck]|sku|page|post|news|video|brochure|catalog|form|campaign|^utm/i;
 const UUID = /^[\da-f]{8}(?:-[\da-f]{4}){3}-[\da-f]{12}$/i;
+/** SpotMe puts "SB" before the confirmation number. */
+const SPOTME = /^SB(\w{4,})$/;
+/** Eventbrite joins the order's number, the attendee's and a count. Its usual report has no column for the whole. */
+const EVENTBRITE = /^\d{18,24}(?=00\d$)/;
+const EVENTBRITE_ID_LENGTHS = [9, 10, 11, 12];
 
 const bare = (label: string) => label.toLowerCase().replace(/[^a-z]/g, '');
 
 /** Shorter numbers are as likely a year, a postcode or a product. */
-const isDistinctive = (value: string) => (/^\d+$/.test(value) ? value.length >= 8 : value.length >= 6);
+export const isDistinctive = (value: string) => value.length >= (/^\d+$/.test(value) ? 8 : 6);
 
 /** A link shortener's key is shorter than this, and a page's name keeps its letters and digits apart. */
 const isToken = (value: string) =>
-  UUID.test(value) || (value.length >= 12 && (value.match(/\d[a-z]|[a-z]\d/gi)?.length ?? 0) >= 3);
+  UUID.test(value) || (value.length >= 10 && (value.match(/\d(?=[a-z])|[a-z](?=\d)/gi)?.length ?? 0) >= 4);
 
 function partsOfJson(text: string): Part[] {
   return jsonRecords(text)
@@ -49,38 +56,47 @@ function partsOfAddress(path: string, query: string): Part[] {
     const [, name, value = piece] = /^([^=]*)=(.+)$/.exec(piece) ?? [];
     const before = pieces[place - 1] ?? '';
     // In "/badge?id=7" the page says whose ID it is.
-    const label = name === undefined || NAMES_AN_ID.test(bare(name)) ? before.replace(/\.\w+$/, '') : name;
-    return { label, value: percentDecoded(value) };
+    const isOnPage = name === undefined || (NAMES_AN_ID.test(bare(name)) && !before.includes('='));
+    return { label: isOnPage ? before.replace(/\.\w+$/, '') : name, value: percentDecoded(value) };
   });
 }
 
 function idsInAddress(path: string, query: string): InnerId[] {
-  return partsOfAddress(path, query)
-    .filter(({ label }) => !ABOUT_THE_EVENT.test(label))
-    .map(({ label, value }) => {
-      const isNamed =
-        NAMES_THE_VISITOR.test(bare(label)) && /\d/.test(value) && !/^\D*20\d\d\D*$/.test(value);
-      const isPersonal = isNamed || isToken(value) || isEmailAddress(value);
-      return { value, isPersonal, isSure: isPersonal || isDistinctive(value) };
-    });
+  return partsOfAddress(path, query).map(({ label, value }) => {
+    const isNamed = NAMES_THE_VISITOR.test(bare(label)) && /\d/.test(value) && !/^\D*20\d\d\D*$/.test(value);
+    const isOfOther = ABOUT_THE_EVENT.test(label) || NAMES_A_THING.test(label) || /^evt?[-_]/.test(value);
+    const isPersonal = !isOfOther && (isNamed || isToken(value) || isEmailAddress(value));
+    return { value, isPersonal, isSure: isPersonal || (isOfOther ? isToken(value) : value.length >= 6) };
+  });
 }
 
 function idsInJson(parts: Part[]): InnerId[] {
-  return parts
-    .filter(({ label }) => !ABOUT_THE_EVENT.test(label))
-    .map(({ label, value }) => {
-      const isNamed = NAMES_THE_VISITOR.test(bare(label)) || NAMES_AN_ID.test(bare(label));
-      return { value, isPersonal: isNamed || isToken(value), isSure: isNamed || isDistinctive(value) };
-    });
+  const own = parts.filter(({ label }) => !ABOUT_THE_EVENT.test(label));
+  const isOfAThing = own.some(({ label, value }) => NAMES_A_THING.test(`${label} ${label === 'type' ? value : ''}`));
+  return own.map(({ label, value }) => {
+    const isNamed = NAMES_THE_VISITOR.test(bare(label)) || (NAMES_AN_ID.test(bare(label)) && !isOfAThing);
+    const isSure = isNamed || (isDistinctive(value) && !NAMES_A_THING.test(label));
+    return { value, isSure, isPersonal: isNamed || isToken(value) || /^[\w+/-]{22}==$/.test(value) };
+  });
+}
+
+function vendorIds(text: string): string[] {
+  const numbers = EVENTBRITE.exec(text)?.[0];
+  return numbers ? EVENTBRITE_ID_LENGTHS.map((length) => numbers.slice(-length)) : (SPOTME.exec(text)?.slice(1) ?? []);
 }
 
 function idsInText(text: string): InnerId[] {
   const isRecord = /[\^|~$*%\t\x1c-\x1f]|::/.test(text);
-  return text.split(/[^\p{L}\p{N}_@.+'-]+/u).map((value) => ({
-    value,
-    isSure: isDistinctive(value),
-    isPersonal: isRecord || isEmailAddress(value) || isToken(value) || /\d{5}/.test(value),
-  }));
+  const words = text.split(/[^\p{L}\p{N}_@.+'-]+/u);
+  const numberAtEnd = /\D(\d+)$/.exec(text)?.slice(1) ?? [];
+  return [
+    ...vendorIds(text).map((value) => ({ value, isSure: true, isPersonal: true })),
+    ...[...words, ...numberAtEnd].map((value) => ({
+      value,
+      isSure: isDistinctive(value),
+      isPersonal: isRecord || isEmailAddress(value) || isToken(value) || /\d{5}/.test(value),
+    })),
+  ];
 }
 
 /** The parts of a web address, of JSON or of other text that may be the visitor's ID. */

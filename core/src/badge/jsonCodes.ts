@@ -1,6 +1,5 @@
-import { matchLabels } from './fieldLabels';
-import { pickFields } from './fieldMap';
-import { toContact, type BadgeValues, type FieldValues } from './fieldValues';
+import { ownerOf, readLabel } from './fieldLabels';
+import { cleanText, isSalutation, toContact, type BadgeValues, type FieldValues } from './fieldValues';
 
 const MAX_DEPTH = 3;
 const MAX_RECORDS = 20;
@@ -13,25 +12,26 @@ const isObject = (value: unknown): value is Record<string, unknown> =>
 
 function textOf(value: unknown): string {
   if (typeof value === 'string') return value;
+  if (Array.isArray(value)) return textOf(value[0]);
+  if (isObject(value)) return textOf(value.value ?? value.name ?? value.address ?? value.number);
   return typeof value === 'number' && Number.isSafeInteger(value) ? String(value) : '';
 }
 
 function recordFields(record: Record<string, unknown>): FieldValues {
-  const entries = Object.entries(record)
-    .map(([key, value]) => {
-      const isCompany = isObject(value) && matchLabels([key]).company !== undefined;
-      return [key, textOf(isCompany ? value.name : value)] as const;
-    })
-    .filter(([, text]) => text);
-  return pickFields(
-    entries.map(([, text]) => text),
-    matchLabels(entries.map(([key]) => key)),
-  );
+  const nameParts = isObject(record.name) ? Object.entries(record.name) : [];
+  const labelled = [...Object.entries(record), ...nameParts].flatMap(([key, value]) => {
+    const label = readLabel(key);
+    const text = label?.field === 'fullName' && isObject(value) ? '' : textOf(value);
+    if (!label || label.owner === 'buyer' || !cleanText(text)) return [];
+    return label.field === 'jobTitle' && isSalutation(text) ? [] : { ...label, text };
+  });
+  // The best label of each field comes last, and so stays.
+  return Object.fromEntries(labelled.sort((a, b) => a.rank - b.rank).reverse().map(({ field, text }) => [field, text]));
 }
 
 function nestedRecords(value: unknown, depth: number): Record<string, unknown>[] {
   if (!isObject(value) || depth > MAX_DEPTH) return [];
-  const children = Object.entries(value).filter(([key]) => !ABOUT_THE_EVENT.test(key));
+  const children = Object.entries(value).filter(([key]) => !ABOUT_THE_EVENT.test(key) && ownerOf(key) !== 'buyer');
   return [value, ...children.flatMap(([, child]) => nestedRecords(child, depth + 1))];
 }
 
@@ -51,7 +51,5 @@ function describesPerson(values: FieldValues): boolean {
 }
 
 export function readJsonCode(text: string): BadgeValues | undefined {
-  const person = jsonRecords(text).map(recordFields).find(describesPerson);
-  // A key such as "code" or "ticket" may be the same on every badge, so it cannot tell visitors apart.
-  return person && { ...person, badgeId: undefined };
+  return jsonRecords(text).map(recordFields).find(describesPerson);
 }

@@ -30,6 +30,7 @@ export function readMecard(text: string): BadgeValues | undefined {
     email: values('EMAIL').find(cleanEmail) ?? values('EMAIL')[0],
     phone: values('TEL', 'TEL-AV', 'TELAV').find(cleanPhone),
     website: values('URL')[0],
+    badgeId: values('CONF', 'UID')[0],
     notes: values('NOTE', 'MEMO').join('\n'),
   };
 }

@@ -1,4 +1,4 @@
-import { EMPTY_CONTACT, LEAD_LIMITS, type Contact } from '../contact';
+import { EMPTY_CONTACT, LEAD_LIMITS, phoneNote, type Contact } from '../contact';
 import { readEmailCode, readLinkedInCode } from './addressCodes';
 import { readDelimited } from './delimited';
 import type { BadgeFieldMap } from './fieldMap';
@@ -33,14 +33,18 @@ export interface BadgeReading {
 
 /** Several times what any symbology holds, so only pasted text is ever cut. */
 const MAX_READ_LENGTH = 32_000;
-const BARE_ID = /^[\p{L}\p{N}._$+-]{1,128}$/u;
+const BARE_ID = /^(?!.*\p{L}\.[a-z]{2,}$)[\p{L}\p{N}._$+-]{1,128}$/u;
 
 /** No database stores NUL in text, so its visible sign stands in. */
 const storable = (text: string) => text.replaceAll('\0', '␀');
 
 function notesOf(values: BadgeValues, contact: Contact): string {
   const mistypedEmail = contact.email ? '' : cleanText(values.email);
-  const lines = [values.notes, mistypedEmail && `Email on the badge: ${mistypedEmail}`];
+  const lines = [
+    values.notes,
+    mistypedEmail && `Email on the badge: ${mistypedEmail}`,
+    contact.phone && phoneNote(cleanText(values.phone)),
+  ];
   return storable(lines.filter(Boolean).join('\n').slice(0, LEAD_LIMITS.rawScan));
 }
 

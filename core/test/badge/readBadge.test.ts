@@ -1,5 +1,5 @@
 import { describe, expect, it } from 'vitest';
-import { detectDelimiter, EMPTY_CONTACT, readBadge, splitName, type Contact } from '../../src';
+import { detectDelimiter, EMPTY_CONTACT, readBadge, splitName, textOfCode, type Contact } from '../../src';
 
 type Case = [title: string, payload: string, expected: Partial<Contact>];
 
@@ -114,6 +114,10 @@ describe('other contact codes', () => {
       '{"event":{"name":"Boat Show"},"attendee":{"first_name":"Ilse","surname":"Brandt"}}',
       ILSE,
     ],
+    ['"Name" beside a first name', '{"Vorname":"Jan","Name":"Jansen"}', { firstName: 'Jan', lastName: 'Jansen' }],
+    ['a name in parts, and no "Dr" as a job', '{"name":{"first":"Ilse","last":"Brandt"},"title":"Dr"}', ILSE],
+    ['the attendee before the buyer', `{"buyer":{"name":"Pat Roe"},"guest":{"email":"${email}"}}`, { email }],
+    ['letters after a last name', card('N:Brandt\\, CPA;Dr. Ilse'), ILSE],
     ['a LinkedIn profile', 'https://de.linkedin.com/in/ilse', { website: 'https://de.linkedin.com/in/ilse' }],
   ]);
 });
@@ -133,6 +137,23 @@ describe('a field map', () => {
     const { contact } = readBadge('1,Ilse Brandt,"Tide, Inc."', { ...fieldMap, delimiter: ',' });
     expect(contact.company).toBe('Tide, Inc.');
   });
+
+  const commas = { delimiter: ',', positions: { firstName: 0, lastName: 1, company: 2, jobTitle: 3, email: 4 } };
+
+  it.each([
+    'Sue,Kim,Acme, Inc.,CFO,sue@acme.example',
+    'Sue,Kim,Acme,Inc.,CFO,sue@acme.example',
+    'Sue,Kim,Acme, Inc.,CFO,',
+    'Free coffee, Hall B, all day',
+    'Free coffee, Hall B, all day, every day, come by',
+  ])('leaves %s to a person', (payload) => {
+    expect(readBadge(payload, commas)).toMatchObject({ contact: EMPTY_CONTACT, notes: payload });
+  });
+
+  it.each(['Sue, Kim, Acme, CFO, sue@acme.example', 'Sue,Kim,Acme,,', 'Sue,Kim,Acme,CFO,sue@acme.example,Leeds'])(
+    'reads %s',
+    (payload) => expect(readBadge(payload, commas).contact).toMatchObject({ lastName: 'Kim', company: 'Acme' }),
+  );
 
   it('gives way to a MECARD', () => {
     expect(readBadge('MECARD:N:Brandt,Ilse;ORG:A|B;;', fieldMap).format).toBe('mecard');
@@ -187,6 +208,24 @@ it.each([
   ['Sam Rivera (they/them)', 'Sam', 'Rivera'],
   ['山田 花子', '花子', '山田'],
   ['Sukarno', '', 'Sukarno'],
+  ['Jane Roe, MPH', 'Jane', 'Roe'],
+  ['Jane Roe, SHRM-CP, P.Eng.', 'Jane', 'Roe'],
+  ['Roe, Jane PhD', 'Jane', 'Roe'],
+  ['Dr.Jane Roe - Tide Works', 'Jane', 'Roe'],
+  ['Prof. Dr. rer. nat. Jan Roth 🚀', 'Jan', 'Roth'],
+  ['GARCIA LOPEZ, MARIA', 'MARIA', 'GARCIA LOPEZ'],
+  ['de Vries, AJ', 'AJ', 'de Vries'],
+  ['LE GALL Marie', 'Marie', 'LE GALL'],
+  ['JJ Roe', 'JJ', 'Roe'],
+  ['Ana Pérez Soto', 'Ana', 'Pérez Soto'],
 ])('splits the name %s', (name, firstName, lastName) => {
   expect(splitName(name)).toEqual({ firstName, lastName });
+});
+
+it.each([
+  ['Latin-1', Buffer.from('N:Hämäläinen;Päivi', 'latin1'), 'N:Hämäläinen;Päivi'],
+  ['Windows-1252', Buffer.from('N:\x8aárka O\x92Hara', 'latin1'), 'N:Šárka O’Hara'],
+  ['Shift JIS', Buffer.from('N:\x8eR\x93c;', 'latin1'), 'N:山田;'],
+])('reads a code in %s, which its decoder took for Shift JIS', (_, bytes, text) => {
+  expect(textOfCode(bytes, new TextDecoder('shift_jis').decode(bytes))).toBe(text);
 });

@@ -26,6 +26,7 @@ const ORDER = {
     ['attendees', 'crm', 'mail'],
     ['follow-up'],
     ['reports', 'restore', 'sync'],
+    ['attendee-import'],
     ['demo'],
     ['commands'],
   ],

@@ -1,5 +1,6 @@
 import Fastify, { LogController, type FastifyInstance, type FastifyServerOptions } from 'fastify';
 import { serializerCompiler, validatorCompiler } from 'fastify-type-provider-zod';
+import { attendeeImportRoutes } from './attendee-import/routes';
 import { attendeeRoutes } from './attendees/routes';
 import { guardRoutes } from './auth/guard';
 import { authRoutes } from './auth/routes';
@@ -27,6 +28,7 @@ const FEATURES = [
   changeEventRoute,
   syncRoutes,
   attendeeRoutes,
+  attendeeImportRoutes,
   followUpRoutes,
   reportRoutes,
   restoreRoutes,

@@ -1,3 +1,6 @@
 export * from './attendee';
+export * from './autofill';
+export * from './keys';
+export * from './listImport';
+export * from './matchAttendee';
 export * from './rows';
-export * from './scannedIds';

@@ -1,10 +1,11 @@
 export interface AttendeeTables {
-  /** An event's list is only ever replaced or downloaded whole, so it is kept in the pages that phones fetch. */
-  attendeePages: {
+  attendees: {
     eventId: string;
-    /** Counted from zero. */
-    page: number;
-    /** An `AttendeePage` as JSON. */
-    content: string;
+    /** Counted from zero, without gaps. */
+    position: number;
+    /** An `Attendee` as JSON. */
+    details: string;
   };
+  /** The `keysOf` each attendee. */
+  attendeeKeys: { eventId: string; key: string; position: number };
 }

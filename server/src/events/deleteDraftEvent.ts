@@ -4,7 +4,7 @@ import { Refusal } from '../http/errors';
 import { changeOrganisation } from '../settings/changeOrganisation';
 import { requireVisibleEvent } from './queries';
 
-const TABLES_OF_A_DRAFT = ['eventStaff', 'attendeePages'] as const;
+const TABLES_OF_A_DRAFT = ['eventStaff', 'attendees', 'attendeeKeys'] as const;
 
 /** A draft has taken no leads, so nobody's captures go with it. */
 export function deleteDraftEvent(context: ServerContext, caller: Caller, id: string): Promise<void> {

@@ -1,3 +1,4 @@
+import { isDeepStrictEqual } from 'node:util';
 import {
   scoreLead,
   withCurrentNames,
@@ -5,6 +6,7 @@ import {
   type Lead,
   type TradeEvent,
 } from '@lead-capture/core';
+import { completeScans } from '../attendees/completeScans';
 import type { ServerContext } from '../context';
 import { storeEvent } from '../events/saveEvent';
 import { writeLeads } from '../leads/leadWrite';
@@ -18,7 +20,7 @@ function underNewQuestions(lead: Lead, before: TradeEvent, event: TradeEvent): L
   return { ...lead, answers, timeline, score: scoreLead(answers, event) };
 }
 
-/** Saves an event, and in the same transaction gives its leads the options' new names and weights. */
+/** Saves an event, and in the same transaction gives its leads the options' new names and weights, and the new field map. */
 export function changeEvent(
   context: ServerContext,
   orgId: string,
@@ -30,6 +32,9 @@ export function changeEvent(
     const { before, event } = await storeEvent(write, id, wanted, basedOn);
     if (before && before.questionsRevision !== event.questionsRevision) {
       await reviseLeads(write, id, (leads) => leads.map((lead) => underNewQuestions(lead, before, event)));
+    }
+    if (before && !isDeepStrictEqual(before.badgeFieldMap, event.badgeFieldMap)) {
+      await reviseLeads(write, id, (leads) => completeScans(write.db, leads, [event]));
     }
     return event;
   });

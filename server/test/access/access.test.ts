@@ -36,7 +36,7 @@ afterAll(async () => {
 async function snapshot({ callers, event }: World) {
   const read = async (url: string) => (await server.call(callers.admin, 'GET', url)).body;
   const urls = ['/session', '/users', '/events', '/literature', '/email-templates', '/crm/connections'];
-  const replies = await Promise.all([...urls, `/events/${event.id}/attendees?version=1&page=0`].map(read));
+  const replies = await Promise.all([...urls, `/events/${event.id}/attendees?version=1&from=0`].map(read));
   const leads = await server.context.db
     .selectFrom('leads')
     .selectAll()

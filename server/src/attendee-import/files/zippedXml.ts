@@ -19,7 +19,7 @@ export interface XmlListener {
   close?(name: string, text: string): void;
 }
 
-/** Streams one XML part through the listener, pausing after each chunk. A missing part is empty. */
+/** Streams one XML part through the listener, pausing after each chunk. A missing part is empty. Paths ignore case. */
 export type ReadPart = (path: string, listener: XmlListener) => AsyncIterator<void>;
 
 export const tooLargeUnpacked = () =>
@@ -59,12 +59,12 @@ export async function openZippedXml(bytes: Buffer): Promise<ReadPart> {
   const entries = new Map<string, yauzl.Entry>();
   let unpackedBytes = 0;
   for await (const entry of zip.eachEntry()) {
-    entries.set(entry.fileName, entry);
+    entries.set(entry.fileName.toLowerCase(), entry);
     unpackedBytes += entry.uncompressedSize;
   }
   if (unpackedBytes > MAX_UNPACKED_BYTES) throw tooLargeUnpacked();
   return async function* readPart(path, listener) {
-    const entry = entries.get(path);
+    const entry = entries.get(path.toLowerCase());
     if (entry) yield* parseXml((await zip.openReadStreamPromise(entry)).setEncoding('utf8'), listener);
   };
 }

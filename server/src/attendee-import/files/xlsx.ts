@@ -1,7 +1,8 @@
-import { posix } from 'node:path';
 import { ATTENDEE_LIMITS, MAX_PIECES } from '@lead-capture/core';
+import { format, isDateFormat } from 'numfmt';
 import { Refusal } from '../../http/errors';
 import type { Grid, Row } from './grid';
+import { locateParts, readNumberFormats, readWhole } from './workbookParts';
 import {
   damagedWorkbook,
   openZippedXml,
@@ -10,7 +11,6 @@ import {
   type XmlListener,
 } from './zippedXml';
 
-const MAX_SHEETS = 10;
 /** What a shared string costs beside its characters, so that a great many empty ones count too. */
 const STRING_OVERHEAD = 8;
 /** A spreadsheet keeps 15 digits of a number. */
@@ -18,34 +18,19 @@ const LARGEST_EXACT_NUMBER = 1e15;
 
 const asRefusal = (error: unknown) => (error instanceof Refusal ? error : damagedWorkbook());
 
-async function readWhole(part: AsyncIterator<void>): Promise<void> {
-  while (!(await part.next()).done);
-}
-
-async function visibleSheetPaths(readPart: ReadPart): Promise<string[]> {
-  const paths = new Map<string | undefined, string>();
-  const listSheets: XmlListener['open'] = (name, attributes) => {
-    const isWanted =
-      name === 'sheet' && (attributes.state ?? 'visible') === 'visible' && paths.size < MAX_SHEETS;
-    if (isWanted) paths.set(Object.entries(attributes).find(([key]) => key.endsWith(':id'))?.[1], '');
-  };
-  const locateSheets: XmlListener['open'] = (_, { Id, Target }) => {
-    if (Target && paths.has(Id)) paths.set(Id, posix.resolve('/xl', Target).slice(1));
-  };
-  await readWhole(readPart('xl/workbook.xml', { open: listSheets }));
-  await readWhole(readPart('xl/_rels/workbook.xml.rels', { open: locateSheets }));
-  return [...new Set(paths.values())].filter(Boolean);
-}
-
 /** Gathers the text runs of one string or cell, without the phonetic hints of Japanese text. */
 function textGatherer() {
-  let [gathered, beforeHint] = ['', ''];
+  let [gathered, beforeHint, valueBeside] = ['', '', ''];
   return {
     open(name: string) {
+      // Some programs give an inline string a value as well.
+      if (name === 'is') [valueBeside, gathered] = [gathered, ''];
       if (name === 'rPh') beforeHint = gathered;
     },
     close(name: string, text: string) {
-      if (name === 't' || name === 'v') gathered += text;
+      if (name === 't') gathered += text;
+      if (name === 'v') gathered ||= text;
+      if (name === 'is') gathered ||= valueBeside;
       if (name === 'rPh') gathered = beforeHint;
       if (gathered.length > ATTENDEE_LIMITS.bytes) throw tooLargeUnpacked();
     },
@@ -59,7 +44,7 @@ function textGatherer() {
   };
 }
 
-async function readSharedStrings(readPart: ReadPart): Promise<string[]> {
+async function readSharedStrings(readPart: ReadPart, path: string): Promise<string[]> {
   const strings: string[] = [];
   const gatherer = textGatherer();
   let size = 0;
@@ -70,16 +55,33 @@ async function readSharedStrings(readPart: ReadPart): Promise<string[]> {
     size += (strings.at(-1)?.length ?? 0) + STRING_OVERHEAD;
     if (size > ATTENDEE_LIMITS.bytes) throw tooLargeUnpacked();
   }
-  await readWhole(readPart('xl/sharedStrings.xml', { open: gatherer.open, close }));
+  await readWhole(readPart(path, { open: gatherer.open, close }));
   return strings;
 }
 
-function cellText(type: string, stored: string, sharedStrings: string[]): string {
+interface Lookups {
+  strings: string[];
+  formats: (string | undefined)[];
+}
+
+/** A format that pads a whole number or lays it out, as for an ID or a phone: `00000`, `+## ### ###`, `"A-"000`. */
+const padsDigits = (code: string) => /[0#]/.test(code);
+const showsAmount = (code: string) => /[#0][.,][#0]|%|E\+/i.test(code);
+
+function numberText(number: number, code?: string): string {
+  if (number >= LARGEST_EXACT_NUMBER) return number.toExponential(5);
+  if (code && isDateFormat(code)) return format('yyyy-mm-dd', number);
+  const isLaidOut = code && Number.isInteger(number) && padsDigits(code) && !showsAmount(code);
+  return isLaidOut ? format(code, number, { throws: false, invalid: String(number) }).trim() : String(number);
+}
+
+function cellText({ type, style }: { type: string; style: number }, stored: string, { strings, formats }: Lookups): string {
   if (!stored || type === 'e') return '';
-  if (type === 's') return sharedStrings[Number(stored)] ?? '';
-  if (type !== 'n') return stored;
-  const number = Number(stored);
-  return number < LARGEST_EXACT_NUMBER ? String(number) : number.toExponential(5);
+  if (type === 's') return strings[Number(stored)] ?? '';
+  if (type === 'b') return stored === '0' ? 'FALSE' : 'TRUE';
+  // Programs other than spreadsheets write long IDs and leading zeros into number cells, digit for digit.
+  const isVerbatim = /^(?:0\d+|\d{16,})$/.test(stored) && !/^\d{15,17}0+$/.test(stored);
+  return type !== 'n' || isVerbatim || Number.isNaN(Number(stored)) ? stored : numberText(Number(stored), formats[style]);
 }
 
 function columnOf(reference: string): number {
@@ -87,15 +89,15 @@ function columnOf(reference: string): number {
   return [...letters].reduce((column, letter) => column * 26 + parseInt(letter, 36) - 9, 0) - 1;
 }
 
-async function* readRows(readPart: ReadPart, path: string, sharedStrings: string[]) {
+async function* readRows(readPart: ReadPart, path: string, lookups: Lookups) {
   const finished: Row[] = [];
   const gatherer = textGatherer();
   let row: Row = { number: 0, cells: [] };
-  let cell = { column: -1, type: 'n' };
+  let cell = { column: -1, type: 'n', style: 0 };
   const listener: XmlListener = {
-    open(name, { r: reference, t: type = 'n' }) {
+    open(name, { r: reference, t: type = 'n', s: style = '0' }) {
       gatherer.open(name);
-      if (name === 'c') cell = { column: reference ? columnOf(reference) : cell.column + 1, type };
+      if (name === 'c') cell = { column: reference ? columnOf(reference) : cell.column + 1, type, style: Number(style) };
       if (name !== 'row') return;
       row = { number: parseInt(reference ?? '', 10) || row.number + 1, cells: [] };
       cell.column = -1;
@@ -104,7 +106,7 @@ async function* readRows(readPart: ReadPart, path: string, sharedStrings: string
       gatherer.close(name, text);
       if (name === 'row') finished.push(row);
       if (name !== 'c') return;
-      const value = cellText(cell.type, gatherer.take(), sharedStrings);
+      const value = cellText(cell, gatherer.take(), lookups);
       if (!value || !(cell.column < MAX_PIECES)) return;
       while (row.cells.length < cell.column) row.cells.push('');
       row.cells[cell.column] = value;
@@ -119,13 +121,16 @@ async function* readRows(readPart: ReadPart, path: string, sharedStrings: string
 }
 
 /** Streams the sheets, since readers that load a workbook whole can be made to fill the memory. */
-export async function xlsxGrids(bytes: Buffer): Promise<Grid[]> {
+export async function xlsxSheets(bytes: Buffer): Promise<{ name: string; grid: Grid }[]> {
   try {
     const readPart = await openZippedXml(bytes);
-    const paths = await visibleSheetPaths(readPart);
-    if (paths.length === 0) throw damagedWorkbook();
-    const sharedStrings = await readSharedStrings(readPart);
-    return paths.map((path) => () => readRows(readPart, path, sharedStrings));
+    const { sheets, strings, styles } = await locateParts(readPart);
+    if (sheets.length === 0) throw damagedWorkbook();
+    const lookups = {
+      strings: await readSharedStrings(readPart, strings),
+      formats: await readNumberFormats(readPart, styles),
+    };
+    return sheets.map(({ name, path }) => ({ name, grid: () => readRows(readPart, path, lookups) }));
   } catch (error) {
     throw asRefusal(error);
   }

@@ -25,7 +25,8 @@ async function importList(file: string): Promise<Attendee[]> {
   const bytes = await readFile(file);
   const { columns, source } = await previewList(bytes);
   const { attendees, report } = await readList(bytes, columns, source);
-  if (source.encoding) console.error(`The file is not Unicode, and was read as ${LIST_ENCODINGS[source.encoding]} text.`);
+  if (source.encoding)
+    console.error(`The file is not Unicode, and was read as ${LIST_ENCODINGS[source.encoding]} text.`);
   for (const { row, reason } of report.skipped) console.error(`Row ${row}: ${reason}`);
   for (const warning of report.warnings) console.error(warning);
   return attendees.map((json) => JSON.parse(json) as Attendee);
@@ -42,5 +43,7 @@ for (const code of codes) {
   const keys = lookupKeys(reading);
   const candidates = attendees.filter((attendee) => keysOf(attendee).some((key) => keys.includes(key)));
   const content = scanContent(reading, matchAttendee(reading, candidates).attendee);
-  console.log(JSON.stringify({ contact: Object.fromEntries(CONTACT_FIELDS.map((field) => [field, content[field]])) }));
+  console.log(
+    JSON.stringify({ contact: Object.fromEntries(CONTACT_FIELDS.map((field) => [field, content[field]])) }),
+  );
 }

@@ -1,4 +1,4 @@
-import { ATTENDEE_LIMITS, type AttendeePreview, type FieldPositions } from '@lead-capture/core';
+import { ATTENDEE_LIMITS, type AttendeePreview, type ListColumns, type ListSource } from '@lead-capture/core';
 import { useMutation } from '@tanstack/react-query';
 import { useState } from 'react';
 import { importAttendees, previewAttendees, removeAttendees } from '@/services/api/attendees';
@@ -20,13 +20,13 @@ export interface ChosenList {
   preview: AttendeePreview;
 }
 
-/** Choosing a file, confirming its columns and importing it; and removing the list. */
+/** Choosing a file, confirming its sheet, encoding and columns and importing it; and removing the list. */
 export function useAttendeeUpload(eventId: string) {
   const [chosen, setChosen] = useState<ChosenList>();
 
   const importing = useMutation({
-    mutationFn: ({ file, columns }: { file: PickedFile; columns: FieldPositions }) =>
-      importAttendees(eventId, file.body, columns),
+    mutationFn: ({ file, preview, columns }: ChosenList & { columns: ListColumns }) =>
+      importAttendees(eventId, file.body, preview.source, columns),
     onSuccess() {
       setChosen(undefined);
       void syncNow();
@@ -38,7 +38,15 @@ export function useAttendeeUpload(eventId: string) {
       const file = await pickFile({ mimeTypes: LIST_TYPES, maxBytes: ATTENDEE_LIMITS.bytes });
       if (!file) return;
       importing.reset();
-      setChosen({ file, preview: await previewAttendees(eventId, file.body) });
+      setChosen({ file, preview: await previewAttendees(eventId, file.body, {}) });
+    },
+  });
+
+  const rereading = useMutation({
+    async mutationFn({ file, source }: { file: PickedFile; source: ListSource }) {
+      importing.reset();
+      const preview = await previewAttendees(eventId, file.body, source);
+      setChosen((shown) => (shown?.file === file ? { file, preview } : shown));
     },
   });
 
@@ -52,8 +60,9 @@ export function useAttendeeUpload(eventId: string) {
 
   function cancel() {
     importing.reset();
+    rereading.reset();
     setChosen(undefined);
   }
 
-  return { chosen, cancel, choosing, importing, removing };
+  return { chosen, cancel, choosing, rereading, importing, removing };
 }

@@ -8,12 +8,16 @@ import { couldBeNamed, matchAttendee } from './matchAttendee';
 
 type Autofilled = LeadContent['autofilled'];
 
-const nonBlank = (values: Partial<Contact>, fields = CONTACT_FIELDS.filter((field) => values[field])): Autofilled =>
-  Object.fromEntries(fields.map((field) => [field, values[field]]));
+const nonBlank = (
+  values: Partial<Contact>,
+  fields = CONTACT_FIELDS.filter((field) => values[field]),
+): Autofilled => Object.fromEntries(fields.map((field) => [field, values[field]]));
 
 /** What the field map and the list give for a code. The code's own details beat the list's. */
 function autofilledBy({ format, contact }: BadgeReading, attendee: Contact = EMPTY_CONTACT): Autofilled {
-  const listed = CONTACT_FIELDS.filter((field) => attendee[field] && (!contact[field] || hasLostLetter(contact[field])));
+  const listed = CONTACT_FIELDS.filter(
+    (field) => attendee[field] && (!contact[field] || hasLostLetter(contact[field])),
+  );
   return { ...(format === 'mapped' && nonBlank(contact)), ...nonBlank(attendee, listed) };
 }
 
@@ -39,14 +43,18 @@ export function scanContent(reading: BadgeReading, attendee?: Attendee): LeadCon
 /** What changes when someone picks an attendee. Their choice of name counts as typed, so no later list replaces it. */
 export function pickedContent(content: LeadContent, attendee: Attendee): Partial<LeadContent> {
   const { firstName, lastName, badgeId } = attendee;
-  const isTyped = (field: keyof Contact) => content[field].trim() && content[field] !== content.autofilled[field];
+  const isTyped = (field: keyof Contact) =>
+    content[field].trim() && content[field] !== content.autofilled[field];
   const details = CONTACT_FIELDS.filter((field) => !field.endsWith('Name') && !isTyped(field));
   return {
     ...nonBlank(attendee, details),
     firstName,
     lastName,
     badgeId,
-    autofilled: nonBlank(attendee, details.filter((field) => attendee[field])),
+    autofilled: nonBlank(
+      attendee,
+      details.filter((field) => attendee[field]),
+    ),
     notes: withoutRawText(content),
   };
 }
@@ -61,7 +69,11 @@ function findAgain(lead: LeadContent, reading: BadgeReading, candidates: Attende
   const scanned = matchAttendee(reading, candidates).attendee;
   if (scanned && couldBeNamed(typedName(lead), scanned)) return scanned;
   const picked = candidates.find(
-    (attendee) => lead.badgeId && lead.lastName && exactCode(attendee.badgeId) === exactCode(lead.badgeId) && couldBeNamed(lead, attendee),
+    (attendee) =>
+      lead.badgeId &&
+      lead.lastName &&
+      exactCode(attendee.badgeId) === exactCode(lead.badgeId) &&
+      couldBeNamed(lead, attendee),
   );
   const { firstName = '', lastName = '' } = lead.autofilled;
   return picked && { ...picked, firstName, lastName };
@@ -71,7 +83,11 @@ function findAgain(lead: LeadContent, reading: BadgeReading, candidates: Attende
  * What the present field map and list change in a saved capture: its blanks, and the values that came from an
  * earlier map or list. Nothing that was typed or cleared. Undefined if they say the same as before, or nothing.
  */
-export function refill(lead: LeadContent, reading: BadgeReading, candidates: Attendee[]): Partial<LeadContent> | undefined {
+export function refill(
+  lead: LeadContent,
+  reading: BadgeReading,
+  candidates: Attendee[],
+): Partial<LeadContent> | undefined {
   const attendee = findAgain(lead, reading, candidates);
   if (!attendee && reading.format !== 'mapped') return undefined;
   const before = lead.autofilled;
@@ -82,7 +98,8 @@ export function refill(lead: LeadContent, reading: BadgeReading, candidates: Att
   if (changed.length === 0) return undefined;
 
   const isUntouched = (field: keyof Contact) =>
-    lead[field] === (before[field] ?? '') || (hasLostLetter(lead[field]) && lead[field] === reading.contact[field]);
+    lead[field] === (before[field] ?? '') ||
+    (hasLostLetter(lead[field]) && lead[field] === reading.contact[field]);
   return {
     ...Object.fromEntries(changed.filter(isUntouched).map((field) => [field, autofilled[field] ?? ''])),
     autofilled,

@@ -4,7 +4,13 @@ import { BADGE_MAP_FIELDS, BADGE_MAP_LABELS, MAX_PIECES } from '../badge/fieldMa
 export const ATTENDEE_LIMITS = { rows: 200_000, bytes: 50 * 1024 * 1024 } as const;
 
 /** A buyer's details count only in the rows where the buyer is the attendee. */
-export const LIST_FIELDS = [...BADGE_MAP_FIELDS, 'buyerName', 'buyerEmail', 'buyerCompany', 'buyerPhone'] as const;
+export const LIST_FIELDS = [
+  ...BADGE_MAP_FIELDS,
+  'buyerName',
+  'buyerEmail',
+  'buyerCompany',
+  'buyerPhone',
+] as const;
 export type ListField = (typeof LIST_FIELDS)[number];
 
 export const LIST_FIELD_LABELS: Record<ListField, string> = {
@@ -19,7 +25,15 @@ export const LIST_FIELD_LABELS: Record<ListField, string> = {
  * Each field's columns, counted from zero. Every ID column finds the attendee, the columns of a last name or a
  * buyer's name are joined, and of the others the first that is filled counts.
  */
-const listColumnsSchema = z.partialRecord(z.enum(LIST_FIELDS), z.array(z.int().min(0).max(MAX_PIECES - 1)));
+const listColumnsSchema = z.partialRecord(
+  z.enum(LIST_FIELDS),
+  z.array(
+    z
+      .int()
+      .min(0)
+      .max(MAX_PIECES - 1),
+  ),
+);
 export type ListColumns = z.infer<typeof listColumnsSchema>;
 
 /** For text that is not Unicode, Western first. */
@@ -90,10 +104,20 @@ export function assignColumn(columns: ListColumns, place: number, chosen: ListFi
     const all = TAKES_SEVERAL.includes(field) ? [place, ...others] : [place];
     return field.endsWith('Name') ? all.sort((a, b) => a - b) : all;
   };
-  return Object.fromEntries(LIST_FIELDS.map((field) => [field, placesOf(field)] as const).filter(([, at]) => at.length > 0));
+  return Object.fromEntries(
+    LIST_FIELDS.map((field) => [field, placesOf(field)] as const).filter(([, at]) => at.length > 0),
+  );
 }
 
 /** What the chosen columns lack, if anything. */
-export function columnsProblem({ lastName, fullName, firstName, email, company }: ListColumns): string | undefined {
-  return (lastName ?? fullName ?? firstName ?? email ?? company) ? undefined : 'Choose the columns that hold the names.';
+export function columnsProblem({
+  lastName,
+  fullName,
+  firstName,
+  email,
+  company,
+}: ListColumns): string | undefined {
+  return (lastName ?? fullName ?? firstName ?? email ?? company)
+    ? undefined
+    : 'Choose the columns that hold the names.';
 }

@@ -16,24 +16,31 @@ export interface AttendeeMatch {
 const MAX_OFFERS = 3;
 
 const tellingWords = (name: string) =>
-  nameWords(name.replaceAll('\ufffd', 'x')).filter((word, at, all) => at === all.length - 1 || !PARTICLES.has(word));
+  nameWords(name.replaceAll('\ufffd', 'x')).filter(
+    (word, at, all) => at === all.length - 1 || !PARTICLES.has(word),
+  );
 
-const isNearly = (a: string, b: string) => nearlyEqual(a, b) || (Math.min(a.length, b.length) > 2 && editDistance(a, b) < 2);
+const isNearly = (a: string, b: string) =>
+  nearlyEqual(a, b) || (Math.min(a.length, b.length) > 2 && editDistance(a, b) < 2);
 
 /** Allows for a slip, swapped names and a second family name. A blank name could be anyone's. */
 export function couldBeNamed(name: PersonName, attendee: PersonName): boolean {
   const theirs = tellingWords(attendee.lastName);
   const isInName = (words: string[], of: string[]) => words.some((a) => of.some((b) => isNearly(a, b)));
   if (!fullName(name) || !fullName(attendee)) return true;
-  if (!name.lastName || !attendee.lastName) return isInName(nameWords(fullName(name)), nameWords(fullName(attendee)));
+  if (!name.lastName || !attendee.lastName)
+    return isInName(nameWords(fullName(name)), nameWords(fullName(attendee)));
   const isSwapped =
-    isInName(tellingWords(name.firstName), theirs) && isInName(tellingWords(name.lastName), nameWords(attendee.firstName));
+    isInName(tellingWords(name.firstName), theirs) &&
+    isInName(tellingWords(name.lastName), nameWords(attendee.firstName));
   return isSwapped || isInName(tellingWords(name.lastName), theirs);
 }
 
 /** Relatives share an address, so there the given names must agree too. */
 const hasSameInitial = (a: PersonName, b: PersonName) =>
-  !a.firstName || !b.firstName || nameWords(fullName(b)).some((word) => word[0] === nameWords(a.firstName)[0]?.[0]);
+  !a.firstName ||
+  !b.firstName ||
+  nameWords(fullName(b)).some((word) => word[0] === nameWords(a.firstName)[0]?.[0]);
 
 function cluesOf({ format, badgeId, rawScan, contact }: BadgeReading) {
   const inner = innerIds(rawScan);
@@ -55,10 +62,14 @@ export function lookupKeys(reading: BadgeReading): string[] {
 
 function peopleWith(clues: string[], attendees: Attendee[]): Attendee[] {
   const having = (isSame: (a: string, b: string) => boolean) =>
-    attendees.filter((attendee) => codesOf(attendee).some((code) => clues.some((clue) => clue && isSame(clue, code))));
+    attendees.filter((attendee) =>
+      codesOf(attendee).some((code) => clues.some((clue) => clue && isSame(clue, code))),
+    );
   const exact = having((a, b) => exactCode(a) === exactCode(b));
   const found = exact.length > 0 ? exact : having(isNearlySameCode);
-  return found.filter((attendee, at) => found.findIndex((other) => personOf(other) === personOf(attendee)) === at);
+  return found.filter(
+    (attendee, at) => found.findIndex((other) => personOf(other) === personOf(attendee)) === at,
+  );
 }
 
 /** The right person or nobody. A part of a code that could equal an ID by chance counts only beside their name. */
@@ -68,11 +79,18 @@ export function matchAttendee(reading: BadgeReading, candidates: Attendee[]): At
   const wordsInCode = new Set(nameWords(rawScan));
   const isNamedInCode = (attendee: Attendee) =>
     attendee.lastName !== '' &&
-    [attendee.lastName, attendee.firstName].every((name) => !name || tellingWords(name).some((word) => wordsInCode.has(word)));
+    [attendee.lastName, attendee.firstName].every(
+      (name) => !name || tellingWords(name).some((word) => wordsInCode.has(word)),
+    );
   const possible = candidates.filter((attendee) => couldBeNamed(contact, attendee));
-  const mailed = peopleWith(email, possible.filter((attendee) => hasSameInitial(contact, attendee)));
+  const mailed = peopleWith(
+    email,
+    possible.filter((attendee) => hasSameInitial(contact, attendee)),
+  );
 
-  const found = [...sure.map((clues) => peopleWith(clues, possible)), mailed].find((people) => people.length > 0);
+  const found = [...sure.map((clues) => peopleWith(clues, possible)), mailed].find(
+    (people) => people.length > 0,
+  );
   const people = found ?? peopleWith(weak, possible);
   const [attendee, another] = found?.length === 1 ? found : people.filter(isNamedInCode);
   if (attendee && !another) return { attendee, offers: [] };

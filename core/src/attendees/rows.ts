@@ -47,8 +47,10 @@ export interface AttendeeRow {
 }
 
 export function readAttendeeRow(cells: readonly string[], columns: ListColumns): AttendeeRow {
-  const all = (field: ListField) => columns[field]?.map((place) => cellValue(cells[place])).filter(Boolean) ?? [];
-  const phoneOf = (field: ListField) => all(field).find((value) => !ROUNDED_NUMBER.test(value) && cleanPhone(value));
+  const all = (field: ListField) =>
+    columns[field]?.map((place) => cellValue(cells[place])).filter(Boolean) ?? [];
+  const phoneOf = (field: ListField) =>
+    all(field).find((value) => !ROUNDED_NUMBER.test(value) && cleanPhone(value));
   const [emails, buyerEmail] = [all('email'), cleanEmail(all('buyerEmail')[0])];
   const contact = toContact({
     firstName: all('firstName')[0],

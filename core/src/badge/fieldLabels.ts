@@ -1,5 +1,13 @@
 import { foldText } from '../contact';
-import { ATTENDEE, BUYER, LABELS, SMALL_WORDS, SOMETHING_ELSE, TELLING_WORDS, type LabelField } from './labelWords';
+import {
+  ATTENDEE,
+  BUYER,
+  LABELS,
+  SMALL_WORDS,
+  SOMETHING_ELSE,
+  TELLING_WORDS,
+  type LabelField,
+} from './labelWords';
 
 export type { LabelField };
 

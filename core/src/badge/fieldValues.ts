@@ -3,9 +3,18 @@ import {
   isEmailAddress,
   LEAD_LIMITS,
   normaliseEmail,
-normalisePhone, foldText,   type Contact,
+  normalisePhone,
+  foldText,
+  type Contact,
 } from '../contact';
-import { givenNames, isTitle, splitName, withoutCredentials, withoutTitles, type PersonName } from '../contact/splitName';
+import {
+  givenNames,
+  isTitle,
+  splitName,
+  withoutCredentials,
+  withoutTitles,
+  type PersonName,
+} from '../contact/splitName';
 import type { BadgeMapField } from './fieldMap';
 
 /** Values as a badge or an attendee list gives them. */
@@ -43,12 +52,15 @@ export function couldBeName(text: string): boolean {
 
 /** "Dr" or "Mrs", which forms ask for under the same word as a job title. */
 export const isSalutation = (text: string) =>
-  text.split(/[\s.]+/).every((word) => /^[Mhc]?$/.test(word) || isTitle(`${word}.`)) && /[A-Z]|\p{L}{2}/u.test(text);
+  text.split(/[\s.]+/).every((word) => /^[Mhc]?$/.test(word) || isTitle(`${word}.`)) &&
+  /[A-Z]|\p{L}{2}/u.test(text);
 
 /** What a whole name holds beside one part of it. Undefined if that part is not among its words. */
 export function restOfName(whole: string, part: string): string | undefined {
   const [words, partWords] = [whole.split(/[ ,]+/), foldText(part).split(' ')];
-  const start = words.findIndex((_, at) => partWords.every((word, next) => foldText(words[at + next] ?? '') === word));
+  const start = words.findIndex((_, at) =>
+    partWords.every((word, next) => foldText(words[at + next] ?? '') === word),
+  );
   if (start < 0 || words.length === partWords.length) return undefined;
   return (start > 0 ? words.slice(0, start) : words.slice(partWords.length)).join(' ');
 }

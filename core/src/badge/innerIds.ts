@@ -72,7 +72,9 @@ function idsInAddress(path: string, query: string): InnerId[] {
 
 function idsInJson(parts: Part[]): InnerId[] {
   const own = parts.filter(({ label }) => !ABOUT_THE_EVENT.test(label));
-  const isOfAThing = own.some(({ label, value }) => NAMES_A_THING.test(`${label} ${label === 'type' ? value : ''}`));
+  const isOfAThing = own.some(({ label, value }) =>
+    NAMES_A_THING.test(`${label} ${label === 'type' ? value : ''}`),
+  );
   return own.map(({ label, value }) => {
     const isNamed = NAMES_THE_VISITOR.test(bare(label)) || (NAMES_AN_ID.test(bare(label)) && !isOfAThing);
     const isSure = isNamed || (isDistinctive(value) && !NAMES_A_THING.test(label));
@@ -82,7 +84,9 @@ function idsInJson(parts: Part[]): InnerId[] {
 
 function vendorIds(text: string): string[] {
   const numbers = EVENTBRITE.exec(text)?.[0];
-  return numbers ? EVENTBRITE_ID_LENGTHS.map((length) => numbers.slice(-length)) : (SPOTME.exec(text)?.slice(1) ?? []);
+  return numbers
+    ? EVENTBRITE_ID_LENGTHS.map((length) => numbers.slice(-length))
+    : (SPOTME.exec(text)?.slice(1) ?? []);
 }
 
 function idsInText(text: string): InnerId[] {

@@ -26,12 +26,19 @@ function recordFields(record: Record<string, unknown>): FieldValues {
     return label.field === 'jobTitle' && isSalutation(text) ? [] : { ...label, text };
   });
   // The best label of each field comes last, and so stays.
-  return Object.fromEntries(labelled.sort((a, b) => a.rank - b.rank).reverse().map(({ field, text }) => [field, text]));
+  return Object.fromEntries(
+    labelled
+      .sort((a, b) => a.rank - b.rank)
+      .reverse()
+      .map(({ field, text }) => [field, text]),
+  );
 }
 
 function nestedRecords(value: unknown, depth: number): Record<string, unknown>[] {
   if (!isObject(value) || depth > MAX_DEPTH) return [];
-  const children = Object.entries(value).filter(([key]) => !ABOUT_THE_EVENT.test(key) && ownerOf(key) !== 'buyer');
+  const children = Object.entries(value).filter(
+    ([key]) => !ABOUT_THE_EVENT.test(key) && ownerOf(key) !== 'buyer',
+  );
   return [value, ...children.flatMap(([, child]) => nestedRecords(child, depth + 1))];
 }
 

@@ -71,7 +71,10 @@ export const TELLING_WORDS: [LabelField, RegExp][] = [
   ['email', /\be ?mail|courriel|correo|\be ?post/],
   ['phone', /phone|telefo|\bmobil|\bmovil|cellul|celular/],
   ['jobTitle', /job title|\b(?:position|designation|fonction|funktion|functie|cargo|puesto|stanowisko)\b/],
-  ['company', /\b(?:company|organi[sz]a[tc]i\w+|employer|affiliation|firma|unternehmen|entreprise|societe|empresa|azienda|bedrijf)\b/],
+  [
+    'company',
+    /\b(?:company|organi[sz]a[tc]i\w+|employer|affiliation|firma|unternehmen|entreprise|societe|empresa|azienda|bedrijf)\b/,
+  ],
   ['firstName', /\b(?:(?:first|given) name|vorname|prenom|voornaam)\b/],
   ['lastName', /\b(?:(?:last|family) name|surname|nachname|apellidos?|cognome|achternaam)\b/],
   ['fullName', /\b(?:full|badge) name\b|\bname (?:on|for) (?:the |your )?badge\b/],

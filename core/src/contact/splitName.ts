@@ -47,7 +47,12 @@ const isCapitals = (text: string) => text === text.toUpperCase() && text !== tex
 function isCredentials(part: string, name: string): boolean {
   const words = wordsOf(part.replace(/[®™]/g, ''));
   if (words.every(isSuffix)) return true;
-  return part.startsWith(' ') && !isCapitals(name) && words.some((word) => CREDENTIAL.test(word) || isSuffix(word)) && words.every((word) => /[A-Z].*[A-Z]/.test(word) || isSuffix(word));
+  return (
+    part.startsWith(' ') &&
+    !isCapitals(name) &&
+    words.some((word) => CREDENTIAL.test(word) || isSuffix(word)) &&
+    words.every((word) => /[A-Z].*[A-Z]/.test(word) || isSuffix(word))
+  );
 }
 
 /** A family name as people enter it in a form: "Roe, MPH". */
@@ -86,7 +91,10 @@ function familyNameStart(words: string[]): number {
 /** "DUPONT Marie" and "Marie LE GALL": where only some words are in capitals, those are the family name. */
 function splitAtCapitals(words: string[]): PersonName | undefined {
   const isFamily = (word: string) => isCapitals(word) && !word.includes('.') && word.length > 1;
-  const [family, given] = [words.filter(isFamily).join(' '), words.filter((word) => !isFamily(word)).join(' ')];
+  const [family, given] = [
+    words.filter(isFamily).join(' '),
+    words.filter((word) => !isFamily(word)).join(' '),
+  ];
   const isWord = family.length > 2 && /[AEIOUY]/.test(family.normalize('NFD'));
   const standsAtAnEnd = [`${family} ${given}`, `${given} ${family}`].includes(words.join(' '));
   const hasParticle = wordsOf(given).some((word) => PARTICLES.has(word));
@@ -112,7 +120,9 @@ export function splitName(fullName: string): PersonName {
   const [main = '', ...afterCommas] = withoutAsides(fullName).split(/[,，、]/);
   const named = withoutTitles(wordsOf(main));
   const couldBeWhole = named.length > 1 && !PARTICLES.has(bare(named[0] ?? ''));
-  const given = afterCommas.find((part) => !(couldBeWhole ? isCredentials(part, main) : wordsOf(part).every(isSuffix)));
+  const given = afterCommas.find(
+    (part) => !(couldBeWhole ? isCredentials(part, main) : wordsOf(part).every(isSuffix)),
+  );
   if (given) {
     const firstName = givenNames(withoutSuffixes(wordsOf(given), 1).join(' '));
     return { firstName, lastName: withoutSuffixes(named, isCapitals(main) ? 2 : 1).join(' ') };

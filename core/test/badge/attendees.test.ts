@@ -31,7 +31,10 @@ const BO = attendee('417', 'Bo', 'Lind', { company: 'Kite', codes: ['ORDER7', '9
 function match(payload: string, list = [ANN, BO]) {
   const reading = readBadge(payload);
   const keys = lookupKeys(reading);
-  return matchAttendee(reading, list.filter((other) => keysOf(other).some((key) => keys.includes(key))));
+  return matchAttendee(
+    reading,
+    list.filter((other) => keysOf(other).some((key) => keys.includes(key))),
+  );
 }
 
 describe('a code', () => {
@@ -92,7 +95,9 @@ describe('a code', () => {
     ['MECARD:ORG:Boat Show;URL:boatshow.example;;', false],
     ['https://expo.example/t/7c2e90b4d1a6f358', true],
     ['00417', true],
-  ])('%s tells one visitor from the next: %s', (payload, tells) => expect(identifiesOneVisitor(payload)).toBe(tells));
+  ])('%s tells one visitor from the next: %s', (payload, tells) =>
+    expect(identifiesOneVisitor(payload)).toBe(tells),
+  );
 });
 
 describe('a saved scan', () => {
@@ -100,7 +105,13 @@ describe('a saved scan', () => {
   const filled = scanContent(reading, ANN);
 
   it('takes a correction where nothing was typed or cleared', () => {
-    const corrected = { ...ANN, firstName: 'Anne', company: 'Tide Works', email: 'a@tide.example', jobTitle: 'CFO' };
+    const corrected = {
+      ...ANN,
+      firstName: 'Anne',
+      company: 'Tide Works',
+      email: 'a@tide.example',
+      jobTitle: 'CFO',
+    };
     const lead = { ...filled, company: 'Typed', email: '' };
     expect({ ...lead, ...refill(lead, reading, [corrected]) }).toMatchObject({
       firstName: 'Anne',
@@ -111,7 +122,10 @@ describe('a saved scan', () => {
   });
 
   it('keeps nothing of someone whose ID it was by mistake', () => {
-    expect(refill(filled, reading, [{ ...BO, badgeId: '12' }])).toMatchObject({ lastName: 'Lind', email: '' });
+    expect(refill(filled, reading, [{ ...BO, badgeId: '12' }])).toMatchObject({
+      lastName: 'Lind',
+      email: '',
+    });
   });
 
   it('stays as it is when the list says the same, or no longer has them', () => {

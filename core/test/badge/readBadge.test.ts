@@ -114,7 +114,11 @@ describe('other contact codes', () => {
       '{"event":{"name":"Boat Show"},"attendee":{"first_name":"Ilse","surname":"Brandt"}}',
       ILSE,
     ],
-    ['"Name" beside a first name', '{"Vorname":"Jan","Name":"Jansen"}', { firstName: 'Jan', lastName: 'Jansen' }],
+    [
+      '"Name" beside a first name',
+      '{"Vorname":"Jan","Name":"Jansen"}',
+      { firstName: 'Jan', lastName: 'Jansen' },
+    ],
     ['a name in parts, and no "Dr" as a job', '{"name":{"first":"Ilse","last":"Brandt"},"title":"Dr"}', ILSE],
     ['the attendee before the buyer', `{"buyer":{"name":"Pat Roe"},"guest":{"email":"${email}"}}`, { email }],
     ['letters after a last name', card('N:Brandt\\, CPA;Dr. Ilse'), ILSE],
@@ -138,7 +142,10 @@ describe('a field map', () => {
     expect(contact.company).toBe('Tide, Inc.');
   });
 
-  const commas = { delimiter: ',', positions: { firstName: 0, lastName: 1, company: 2, jobTitle: 3, email: 4 } };
+  const commas = {
+    delimiter: ',',
+    positions: { firstName: 0, lastName: 1, company: 2, jobTitle: 3, email: 4 },
+  };
 
   it.each([
     'Sue,Kim,Acme, Inc.,CFO,sue@acme.example',
@@ -150,9 +157,12 @@ describe('a field map', () => {
     expect(readBadge(payload, commas)).toMatchObject({ contact: EMPTY_CONTACT, notes: payload });
   });
 
-  it.each(['Sue, Kim, Acme, CFO, sue@acme.example', 'Sue,Kim,Acme,,', 'Sue,Kim,Acme,CFO,sue@acme.example,Leeds'])(
-    'reads %s',
-    (payload) => expect(readBadge(payload, commas).contact).toMatchObject({ lastName: 'Kim', company: 'Acme' }),
+  it.each([
+    'Sue, Kim, Acme, CFO, sue@acme.example',
+    'Sue,Kim,Acme,,',
+    'Sue,Kim,Acme,CFO,sue@acme.example,Leeds',
+  ])('reads %s', (payload) =>
+    expect(readBadge(payload, commas).contact).toMatchObject({ lastName: 'Kim', company: 'Acme' }),
   );
 
   it('gives way to a MECARD', () => {

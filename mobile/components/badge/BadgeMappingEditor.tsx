@@ -1,4 +1,13 @@
-import { detectDelimiter, LEAD_LIMITS, readBadge, splitBadge, type BadgeFieldMap } from '@lead-capture/core';
+import {
+  assignField,
+  BADGE_MAP_LABELS,
+  detectDelimiter,
+  fieldAt,
+  LEAD_LIMITS,
+  readBadge,
+  splitBadge,
+  type BadgeFieldMap,
+} from '@lead-capture/core';
 import { useState } from 'react';
 import { View } from 'react-native';
 import { CodeReader } from '@/components/camera/CodeReader';
@@ -91,10 +100,12 @@ export function BadgeMappingEditor({ value, onChange }: BadgeMappingEditorProps)
           <Text variant="smallStrong">Tap each piece to name it</Text>
           <FieldAssigner
             pieces={piecesOf(sample, layout)}
-            positions={layout.positions}
-            onChange={(positions) =>
-              onChange(Object.keys(positions).length > 0 ? { ...layout, positions } : null)
-            }
+            labels={BADGE_MAP_LABELS}
+            fieldAt={(place) => fieldAt(layout.positions, place)}
+            onAssign={(place, field) => {
+              const positions = assignField(layout.positions, place, field);
+              onChange(Object.keys(positions).length > 0 ? { ...layout, positions } : null);
+            }}
           />
         </>
       )}
@@ -104,7 +115,7 @@ export function BadgeMappingEditor({ value, onChange }: BadgeMappingEditorProps)
           details={{ ...contact, badgeId }}
           emptyText={
             layout === value
-              ? 'The sample does not fit this mapping: a piece taken for a name holds a code.'
+              ? 'The sample does not fit this mapping: a piece does not hold what it was named for.'
               : 'Name a piece to see it here.'
           }
         />

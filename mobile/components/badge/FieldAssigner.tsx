@@ -1,10 +1,3 @@
-import {
-  assignField,
-  BADGE_MAP_FIELDS,
-  BADGE_MAP_LABELS,
-  fieldAt,
-  type FieldPositions,
-} from '@lead-capture/core';
 import { useState } from 'react';
 import { View } from 'react-native';
 import { Card } from '@/components/ui/Card';
@@ -21,27 +14,30 @@ export interface Piece {
   detail: string;
 }
 
-interface FieldAssignerProps {
+interface FieldAssignerProps<Field extends string> {
   pieces: Piece[];
-  positions: FieldPositions;
-  onChange: (positions: FieldPositions) => void;
+  labels: Record<Field, string>;
+  fieldAt: (place: number) => Field | undefined;
+  onAssign: (place: number, field: Field | null) => void;
 }
 
 const UNUSED = 'Not used';
-const OPTIONS = [
-  ...BADGE_MAP_FIELDS.map((field) => ({ value: field, label: BADGE_MAP_LABELS[field] })),
-  { value: null, label: UNUSED },
-];
 
 /** The pieces of a badge, or the columns of a list. Tapping one says which field it holds. */
-export function FieldAssigner({ pieces, positions, onChange }: FieldAssignerProps) {
+export function FieldAssigner<Field extends string>({
+  pieces,
+  labels,
+  fieldAt,
+  onAssign,
+}: FieldAssignerProps<Field>) {
   const styles = useStyles();
   const [chosen, setChosen] = useState<number>();
+  const fields = (Object.keys(labels) as Field[]).map((field) => ({ value: field, label: labels[field] }));
   return (
     <Card flush>
       {pieces.map(({ text, detail }, place) => {
-        const field = fieldAt(positions, place);
-        const label = field ? BADGE_MAP_LABELS[field] : UNUSED;
+        const field = fieldAt(place);
+        const label = field ? labels[field] : UNUSED;
         return (
           <Touchable
             key={place}
@@ -57,17 +53,21 @@ export function FieldAssigner({ pieces, positions, onChange }: FieldAssignerProp
                 {detail}
               </Text>
             </View>
-            <StatusPill label={label} tone={field ? 'brand' : 'neutral'} icon={field && 'checkmark'} />
+            <StatusPill
+              label={label}
+              tone={field ? 'brand' : 'neutral'}
+              icon={field ? 'checkmark' : undefined}
+            />
             <Icon name="chevron-down" size={18} tone="secondary" />
           </Touchable>
         );
       })}
       {chosen !== undefined && (
-        <PickerSheet
+        <PickerSheet<Field | null>
           title={`What is “${pieces[chosen]?.text.slice(0, 40)}”?`}
-          options={OPTIONS}
-          value={fieldAt(positions, chosen) ?? null}
-          onChange={(field) => onChange(assignField(positions, chosen, field))}
+          options={[{ value: null, label: UNUSED }, ...fields]}
+          value={fieldAt(chosen) ?? null}
+          onChange={(field) => onAssign(chosen, field)}
           onClose={() => setChosen(undefined)}
         />
       )}

@@ -4,7 +4,13 @@ import { Notice } from '@/components/ui/Notice';
 import { SectionTitle } from '@/components/ui/SectionTitle';
 import { Text } from '@/components/ui/Text';
 
-export function ImportReport({ importedCount, skippedCount, skipped }: AttendeeImport) {
+export function ImportReport({
+  importedCount,
+  skippedCount,
+  skipped,
+  warnings,
+  updatedCount,
+}: AttendeeImport) {
   const unlisted = skippedCount - skipped.length;
   return (
     <>
@@ -17,6 +23,15 @@ export function ImportReport({ importedCount, skippedCount, skipped }: AttendeeI
             : undefined
         }
       />
+      {updatedCount > 0 && (
+        <Notice
+          tone="success"
+          message={`It completed or corrected ${counted(updatedCount, 'earlier scan')}.`}
+        />
+      )}
+      {warnings.map((warning) => (
+        <Notice key={warning} tone="warning" message={warning} />
+      ))}
       {skippedCount > 0 && (
         <>
           <SectionTitle title={`Rows left out: ${skippedCount.toLocaleString('en')}`} />

@@ -1,37 +1,39 @@
+import { counted, type Lead } from '@lead-capture/core';
 import { View } from 'react-native';
 import { Button } from '@/components/ui/Button';
+import { IconButton } from '@/components/ui/IconButton';
 import { Row } from '@/components/ui/Row';
 import { SwitchRow } from '@/components/ui/SwitchRow';
 import { Text } from '@/components/ui/Text';
-import type { RapidScan } from '@/services/badges/saveRapidScan';
 
 interface RapidBarProps {
   isOn: boolean;
-  saved: RapidScan[];
+  saved: Pick<Lead, 'draft'>[];
   onChange: (isOn: boolean) => void;
   onDone: () => void;
 }
 
-/** Rapid mode's switch, and its running count while it is on. */
+/** Rapid mode's switch, or while it is on its running count, in one line so that the questions have room. */
 export function RapidBar({ isOn, saved, onChange, onDone }: RapidBarProps) {
-  const drafts = saved.filter(({ outcome }) => outcome === 'draft').length;
-  return (
-    <>
-      {isOn && (
-        <Row gap="md">
-          <View style={{ flex: 1 }}>
-            <Text variant="title">{`${saved.length} scanned`}</Text>
-            {drafts > 0 && <Text variant="small" tone="warning">{`${drafts} to finish later`}</Text>}
-          </View>
-          <Button label="Done" compact onPress={onDone} style={{ minWidth: 96 }} />
-        </Row>
-      )}
+  if (!isOn) {
+    return (
       <SwitchRow
         label="Rapid mode"
-        hint={isOn ? undefined : 'Save badge after badge, with no form'}
-        value={isOn}
+        hint="Save badge after badge, with no form"
+        value={false}
         onValueChange={onChange}
       />
-    </>
+    );
+  }
+  const drafts = saved.filter(({ draft }) => draft).length;
+  return (
+    <Row>
+      <IconButton icon="flash" filled label="Turn rapid mode off" onPress={() => onChange(false)} />
+      <View style={{ flex: 1 }}>
+        <Text variant="name">{counted(saved.length - drafts, 'lead')}</Text>
+        {drafts > 0 && <Text variant="small" tone="warning">{`${counted(drafts, 'draft')} to finish`}</Text>}
+      </View>
+      <Button label="Done" compact onPress={onDone} style={{ minWidth: 96 }} />
+    </Row>
   );
 }

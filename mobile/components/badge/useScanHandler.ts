@@ -1,3 +1,5 @@
+import { worthOfCode, type BadgeFieldMap } from '@lead-capture/core';
+import pLimit from 'p-limit';
 import { useEffect, useRef, useState } from 'react';
 import { toast } from '@/components/ui/toast';
 import { errorMessage } from '@/services/api/client';
@@ -6,13 +8,18 @@ import { scanTick } from '@/services/device/haptics';
 
 const STUCK_AFTER_MS = 5000;
 
-/** Turns the camera's stream of readings into one call of `handle` for each badge, one after another. */
-export function useScanHandler(handle: (payload: string) => Promise<void>) {
-  const [isNewSighting] = useState(() => createSightings());
-  const lastTurn = useRef(Promise.resolve());
+/** Calls `handle` once for each badge that the camera reads, one after another. */
+export function useScanHandler(fieldMap: BadgeFieldMap | null, handle: (payload: string) => Promise<void>) {
+  const [queued] = useState(() => pLimit(1));
+  const [sightings] = useState(createSightings);
   const [scanCount, setScanCount] = useState(0);
   const [stuckAtCount, setStuckAtCount] = useState<number>();
+  const latestHandle = useRef(handle);
 
+  useEffect(() => {
+    latestHandle.current = handle;
+  });
+  useEffect(() => sightings.stop, [sightings]);
   useEffect(() => {
     const timer = setTimeout(() => setStuckAtCount(scanCount), STUCK_AFTER_MS);
     return () => clearTimeout(timer);
@@ -20,20 +27,20 @@ export function useScanHandler(handle: (payload: string) => Promise<void>) {
 
   function submit(payload: string) {
     scanTick();
-    lastTurn.current = lastTurn.current
-      .then(() => handle(payload))
+    queued(() => latestHandle.current(payload))
       .catch((error: unknown) => toast.error('That badge was not saved', errorMessage(error)))
-      .then(() => setScanCount((count) => count + 1));
+      .finally(() => setScanCount((count) => count + 1));
   }
 
+  const worthOf = (payload: string) => worthOfCode(payload, fieldMap);
   return {
     /** Nothing new has been read for a few seconds. */
     isStuck: stuckAtCount === scanCount,
     /** For a typed code. */
     submit,
     /** For each reading of the camera. */
-    see: (payload: string) => isNewSighting(payload) && submit(payload),
-    /** Takes a code to be in view already. */
-    ignoreWhileInView: (payload: string) => void isNewSighting(payload),
+    see: (payload: string) => sightings.see(payload, worthOf, submit),
+    ignoreIfInView: sightings.ignoreIfInView,
+    ignoreWhileInView: (payload: string) => sightings.ignoreWhileInView(payload, worthOf),
   };
 }

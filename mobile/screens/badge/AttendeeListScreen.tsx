@@ -21,12 +21,14 @@ const LIMITS = `CSV or .xlsx, up to ${ATTENDEE_LIMITS.rows.toLocaleString('en')}
 const WHERE_IT_IS = {
   draft: 'Goes to the phones of its staff once the event is set up.',
   active: 'Syncs to the phones of its staff, and leaves them when the event closes.',
-  closed: 'The event is closed, so only the server still has it.',
+  closed: 'The event is closed, so it stays on the server, where it completes the scans.',
 };
 
 export function AttendeeListScreen({ route }: RootScreenProps<'AttendeeList'>) {
   const { data: event, isPending } = useEvent(route.params.eventId);
-  const { chosen, cancel, choosing, importing, removing } = useAttendeeUpload(route.params.eventId);
+  const { chosen, cancel, choosing, rereading, importing, removing } = useAttendeeUpload(
+    route.params.eventId,
+  );
   const count = importing.data?.importedCount ?? event?.attendeeCount ?? 0;
   const state = event?.state ?? 'draft';
   const error = choosing.error ?? removing.error;
@@ -41,16 +43,18 @@ export function AttendeeListScreen({ route }: RootScreenProps<'AttendeeList'>) {
   if (chosen) {
     return (
       <ColumnCheck
+        key={JSON.stringify(chosen.preview.source)}
         {...chosen}
         replacesList={count > 0}
-        isImporting={importing.isPending}
-        error={importing.error}
-        onImport={(columns) => importing.mutate({ file: chosen.file, columns })}
+        isBusy={importing.isPending || rereading.isPending}
+        error={importing.error ?? rereading.error}
+        onSource={(source) => rereading.mutate({ file: chosen.file, source })}
+        onImport={(columns) => importing.mutate({ ...chosen, columns })}
         onCancel={cancel}
       />
     );
   }
-  const footer = state !== 'closed' && (
+  const footer = (
     <>
       <Button
         label={count > 0 ? 'Replace the list' : 'Choose a file'}
@@ -89,7 +93,7 @@ export function AttendeeListScreen({ route }: RootScreenProps<'AttendeeList'>) {
         <EmptyState
           icon="people-outline"
           title="No attendee list"
-          hint="Many badges hold only an ID. Upload the organiser's list of IDs and names, and a scan fills the form, even offline."
+          hint="Many badges hold only an ID. Upload the organiser's export as it is, and a scan fills the form, even offline. Earlier scans get their names too."
         />
       )}
       {importing.data && <ImportReport {...importing.data} />}

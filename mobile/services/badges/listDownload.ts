@@ -1,7 +1,7 @@
 import { canCapture, type AttendeePage, type TradeEvent } from '@lead-capture/core';
 import { readEvents, type LocalStore, type SqlReader } from '../database';
 import { readMeta } from '../database/meta';
-import { addPage, countAttendees, readStoredLists, removeList, type StoredList } from './attendeeTable';
+import { addPage, readStoredLists, removeList, type StoredList } from './attendeeTable';
 
 export interface ListPage {
   path: string;
@@ -23,7 +23,7 @@ function isWanted(list: StoredList, events: TradeEvent[]): boolean {
 function unfinishedLists(events: TradeEvent[], lists: StoredList[]) {
   return events.flatMap(({ id: eventId, attendeeListVersion: version, attendeeCount: total }) => {
     const stored = lists.find((list) => list.eventId === eventId && list.version === version);
-    return stored?.complete ? [] : { eventId, version, total, pagesLoaded: stored?.pagesLoaded ?? 0 };
+    return stored?.complete ? [] : { eventId, version, total, loaded: stored?.loaded ?? 0 };
   });
 }
 
@@ -36,16 +36,12 @@ export async function nextListPage(store: LocalStore): Promise<ListPage | null> 
   const [list] = unfinishedLists(events, lists);
   if (!list) return null;
   return {
-    path: `/events/${list.eventId}/attendees?version=${list.version}&page=${list.pagesLoaded}`,
-    keep: (page) => store.write((db) => addPage(db, list, list.pagesLoaded, page), 'sync'),
+    path: `/events/${list.eventId}/attendees?version=${list.version}&from=${list.loaded}`,
+    keep: (page) => store.write((db) => addPage(db, list, list.loaded, page), 'sync'),
   };
 }
 
 /** The lists that are still coming down, counted in attendees. */
 export async function readListProgress(db: SqlReader) {
-  const progress = [];
-  for (const list of unfinishedLists(await eventsWithList(db), await readStoredLists(db))) {
-    progress.push({ eventId: list.eventId, loaded: await countAttendees(db, list), total: list.total });
-  }
-  return progress;
+  return unfinishedLists(await eventsWithList(db), await readStoredLists(db));
 }

@@ -1,30 +1,46 @@
 import {
-  candidateKeys,
-  CONTACT_FIELDS,
-  EMPTY_LEAD_CONTENT,
+  CODE_WORTH,
+  lookupKeys,
+  matchAttendee,
   readBadge,
-  type Contact,
+  scanContent,
+  worthOfCode,
+  type Attendee,
   type LeadContent,
   type TradeEvent,
 } from '@lead-capture/core';
 import type { SqlReader } from '../database';
-import { findAttendee } from './attendeeTable';
+import { attendeesWithKeys } from './attendeeTable';
 
-export function fillBlanks(contact: Contact, from: Contact): Contact {
-  return Object.fromEntries(CONTACT_FIELDS.map((field) => [field, contact[field] || from[field]])) as Contact;
+export interface Scan {
+  /** What the code holds, and what the attendee list surely adds. */
+  content: LeadContent;
+  /** Whom the list may mean, if it is not sure. */
+  offers: Attendee[];
 }
 
-/** All that this device can tell from a scanned code: what it holds, and what the attendee list adds. */
-export async function readScan(db: SqlReader, event: TradeEvent, payload: string): Promise<LeadContent> {
+/** All that this device can tell from a scanned code. */
+export async function readScan(db: SqlReader, event: TradeEvent, payload: string): Promise<Scan> {
   const reading = readBadge(payload, event.badgeFieldMap);
-  const { format, contact, notes, rawScan, badgeId } = reading;
-  const content = { ...EMPTY_LEAD_CONTENT, ...contact, notes, rawScan, badgeId };
-  const attendee = event.attendeeCount > 0 ? await findAttendee(db, event.id, candidateKeys(reading)) : null;
-  if (!attendee) return content;
-  return {
-    ...content,
-    ...fillBlanks(contact, attendee),
-    notes: format === 'unknown' ? '' : notes,
-    badgeId: attendee.badgeId,
-  };
+  const candidates =
+    event.attendeeCount > 0 ? await attendeesWithKeys(db, event.id, lookupKeys(reading)) : [];
+  const { attendee, offers } = matchAttendee(reading, candidates);
+  return { content: scanContent(reading, attendee), offers };
+}
+
+/** The code that says most, of those in the photo of a badge. Nothing for the event's link. */
+export async function readPhotoCodes(
+  db: SqlReader,
+  event: TradeEvent,
+  payloads: string[],
+): Promise<Partial<LeadContent>> {
+  let best = { worth: CODE_WORTH.nothing as number, content: {} };
+  for (const payload of payloads) {
+    const { content, offers } = await readScan(db, event, payload);
+    const worth = content.lastName
+      ? CODE_WORTH.name
+      : Math.max(worthOfCode(payload), offers.length > 0 ? CODE_WORTH.id : CODE_WORTH.nothing);
+    if (worth > best.worth) best = { worth, content };
+  }
+  return best.content;
 }

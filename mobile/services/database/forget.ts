@@ -45,6 +45,7 @@ export async function forgetStrays(db: SqlWriter, userId: string): Promise<void>
 /** For a sign-out: treats the user as taken off every event. */
 export async function keepOnlyUnsent(db: SqlWriter, userId: string): Promise<void> {
   await keepAssigned(db, []);
+  await db.run('DELETE FROM attendeeLists');
   await writeMeta(db, {
     cursor: undefined,
     profile: undefined,

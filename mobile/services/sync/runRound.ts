@@ -1,4 +1,3 @@
-import { completeWaitingScans } from '../badges/completeWaitingScans';
 import { forgetStrays } from '../database/forget';
 import { adjustTo } from './adjust';
 import { CHECK_INTERVAL, checkForChanges } from './changes';
@@ -8,8 +7,6 @@ import { pullActiveEvents, pullAttendees, pullHistory } from './pull';
 import { pushChanges, pushResends } from './push';
 import type { Round, Step } from './round';
 
-const completeScans: Step = ({ store }) => completeWaitingScans(store).then(() => false);
-
 /** In order of worth. After each request the round starts from the top again. */
 const STEPS = [
   pushChanges,
@@ -17,7 +14,6 @@ const STEPS = [
   checkForChanges,
   pullActiveEvents,
   pullAttendees,
-  completeScans,
   pushPhotos,
   pullHistory,
 ];

@@ -16,7 +16,8 @@ async function* filledRows(grid: Grid) {
   let count = 0;
   for await (const batch of grid()) {
     count += batch.length;
-    if (count > MAX_SHEET_ROWS) throw badRequest('The file has over a million rows, counting the empty ones.');
+    if (count > MAX_SHEET_ROWS)
+      throw badRequest('The file has over a million rows, counting the empty ones.');
     yield batch.filter(isFilled);
   }
 }
@@ -40,7 +41,8 @@ const filledCount = ({ cells }: Row) => cells.filter((cell) => cell.trim()).leng
 
 function namedCount({ cells }: Row): number {
   const words = cells.filter((cell) => cell.trim() && !isValue(cell.replace(/#\d+/, '')));
-  return new Set(words.flatMap((cell) => readLabel(cell)?.field ?? (idRank(cell) === undefined ? [] : 'id'))).size;
+  return new Set(words.flatMap((cell) => readLabel(cell)?.field ?? (idRank(cell) === undefined ? [] : 'id')))
+    .size;
 }
 
 /** The row that names the most fields; failing that, the first of the widest, unless it holds values. */
@@ -51,7 +53,8 @@ function findHeadings(rows: Row[]) {
   });
   const [best] = ranked.sort((a, b) => b.named - a.named || b.width - a.width);
   if (!best) return { cells: [], firstNumber: 0, width: 0 };
-  if (best.named > 0 || !best.row.cells.some(isValue)) return { ...best, cells: best.row.cells, firstNumber: best.row.number + 1 };
+  if (best.named > 0 || !best.row.cells.some(isValue))
+    return { ...best, cells: best.row.cells, firstNumber: best.row.number + 1 };
   const first = rows.find((row) => filledCount(row) > 1 || row.cells.some(isValue));
   return { ...best, cells: [], firstNumber: first?.number ?? 0 };
 }
@@ -62,30 +65,49 @@ function worthOf(headings: string[], columns: ListColumns): number {
   const names = columns.lastName ?? columns.fullName ?? [];
   const details = Object.keys(columns).filter((field) => !field.startsWith('buyer'));
   const namesAttendee = names.some((place) => ownerOf(headings[place] ?? '') === 'attendee');
-  return details.length + (names.length > 0 ? 20 : 0) + (ownIds.length > 0 ? 10 : 0) + (namesAttendee ? 5 : 0);
+  return (
+    details.length + (names.length > 0 ? 20 : 0) + (ownIds.length > 0 ? 10 : 0) + (namesAttendee ? 5 : 0)
+  );
 }
 
 async function survey(grid: Grid, place: number) {
   const rows = await firstRows(grid);
   const { cells: headings, firstNumber, width } = findHeadings(rows);
   const body = rows.filter(({ number }) => number >= firstNumber).map(({ cells }) => cells);
-  const length = Math.max(0, ...[headings, ...body].map((cells) => cells.findLastIndex((cell) => cell.trim()) + 1));
+  const length = Math.max(
+    0,
+    ...[headings, ...body].map((cells) => cells.findLastIndex((cell) => cell.trim()) + 1),
+  );
   const padded = Array.from({ length }, (_, at) => headings[at]?.trim() ?? '');
   const columns = guessColumns(padded, body);
-  return { place, grid, headings, padded, firstNumber, columns, width, size: body.length, worth: worthOf(padded, columns) };
+  return {
+    place,
+    grid,
+    headings,
+    padded,
+    firstNumber,
+    columns,
+    width,
+    size: body.length,
+    worth: worthOf(padded, columns),
+  };
 }
 
 /** Spare delimiters at the end of a row are harmless, unless a cell begins as the rest of a phrase would. */
 function overflows({ cells }: Row, headings: string[]): boolean {
   const spare = cells.slice(headings.length);
   const hasSplitPhrase = (row: string[]) => row.some((cell) => /^ \S/.test(cell));
-  return spare.some((cell) => cell.trim()) || (spare.length > 0 && hasSplitPhrase(cells) && !hasSplitPhrase(headings));
+  return (
+    spare.some((cell) => cell.trim()) ||
+    (spare.length > 0 && hasSplitPhrase(cells) && !hasSplitPhrase(headings))
+  );
 }
 
 async function* rowsFrom(grid: Grid, firstNumber: number, headings: string[]) {
   let [count, characters] = [0, 0];
   // A report repeats its headings on each page, and so do exports that were pasted together.
-  const isHeadings = ({ cells }: Row) => headings.length > 0 && headings.every((text, at) => text === (cells[at] ?? ''));
+  const isHeadings = ({ cells }: Row) =>
+    headings.length > 0 && headings.every((text, at) => text === (cells[at] ?? ''));
   for await (const batch of filledRows(grid)) {
     for (const row of batch) {
       if (row.number < firstNumber || isHeadings(row)) continue;
@@ -108,7 +130,9 @@ export async function openTable(bytes: Buffer, source: ListSource) {
   for (const [place, grid] of grids.entries()) {
     if (!isWorkbook || (source.sheet ?? place) === place) surveys.push(await survey(grid, place));
   }
-  const [best] = surveys.sort((a, b) => b.worth - a.worth || (isWorkbook ? b.size - a.size : b.width - a.width));
+  const [best] = surveys.sort(
+    (a, b) => b.worth - a.worth || (isWorkbook ? b.size - a.size : b.width - a.width),
+  );
   if (!best) throw badRequest('The workbook has no such sheet.');
   const { grid, headings, firstNumber } = best;
   return {

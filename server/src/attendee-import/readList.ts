@@ -42,7 +42,8 @@ function createReport() {
   const warned = new Map<keyof typeof WARNINGS, { firstRow: number; count: number }>();
   let skippedCount = 0;
   return {
-    skip: (row: number, reason: string) => ++skippedCount <= MAX_SKIPPED_LISTED && skipped.push({ row, reason }),
+    skip: (row: number, reason: string) =>
+      ++skippedCount <= MAX_SKIPPED_LISTED && skipped.push({ row, reason }),
     warn(kind: keyof typeof WARNINGS, row: number) {
       const { firstRow = row, count = 0 } = warned.get(kind) ?? {};
       warned.set(kind, { firstRow, count: count + 1 });
@@ -51,19 +52,26 @@ function createReport() {
       skipped,
       skippedCount,
       warnings: [...warned].map(([kind, { firstRow, count }]) =>
-        count === 1 ? `Row ${firstRow} has ${WARNINGS[kind]}.` : `${counted(count, 'row')}, from row ${firstRow} on, have ${WARNINGS[kind]}.`,
+        count === 1
+          ? `Row ${firstRow} has ${WARNINGS[kind]}.`
+          : `${counted(count, 'row')}, from row ${firstRow} on, have ${WARNINGS[kind]}.`,
       ),
     }),
   };
 }
 
 /** An ID that two people have must not make their leads duplicates, so it stays only as a code to look up. */
-const withSharedId = ({ badgeId, codes, ...contact }: Attendee): Attendee => ({ ...contact, badgeId: '', codes: [badgeId, ...codes] });
+const withSharedId = ({ badgeId, codes, ...contact }: Attendee): Attendee => ({
+  ...contact,
+  badgeId: '',
+  codes: [badgeId, ...codes],
+});
 
 /** The attendees come as JSON, which takes far less memory than objects whose strings hold on to the file's text. */
 export async function readList(bytes: Buffer, columns: ListColumns, source: ListSource) {
   const table = await openTable(bytes, source);
-  if (table.source.encoding && !source.encoding) throw badRequest('This file is not Unicode. Choose its encoding.');
+  if (table.source.encoding && !source.encoding)
+    throw badRequest('This file is not Unicode. Choose its encoding.');
   const report = createReport();
   const attendees: string[] = [];
   const rowNumbers: number[] = [];
@@ -106,6 +114,7 @@ export async function readList(bytes: Buffer, columns: ListColumns, source: List
 
   const result = report.finish();
   const [first] = result.skipped;
-  if (attendees.length === 0) throw first ? badRequest(`No row can be used. Row ${first.row}: ${first.reason}`) : emptyList();
+  if (attendees.length === 0)
+    throw first ? badRequest(`No row can be used. Row ${first.row}: ${first.reason}`) : emptyList();
   return { attendees, report: { importedCount: attendees.length, ...result } };
 }

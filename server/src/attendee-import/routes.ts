@@ -30,7 +30,10 @@ const placesSchema = z
   .pipe(z.array(z.int().max(MAX_PIECES - 1)))
   .optional();
 const importQuery = listSourceSchema.extend(
-  Object.fromEntries(LIST_FIELDS.map((field) => [field, placesSchema])) as Record<ListField, typeof placesSchema>,
+  Object.fromEntries(LIST_FIELDS.map((field) => [field, placesSchema])) as Record<
+    ListField,
+    typeof placesSchema
+  >,
 );
 
 export const attendeeImportRoutes: Routes = async (app, { context }) => {
@@ -64,7 +67,8 @@ export const attendeeImportRoutes: Routes = async (app, { context }) => {
       config: { access: 'admin' },
       bodyLimit: ATTENDEE_LIMITS.bytes,
       schema: {
-        summary: "Replace an event's attendee list and complete its scans. The query gives each field's columns, from zero",
+        summary:
+          "Replace an event's attendee list and complete its scans. The query gives each field's columns, from zero",
         params,
         querystring: importQuery,
         body: uploadBodySchema,

@@ -26,17 +26,24 @@ function amended(lead: Lead, changes: Partial<LeadContent>, event: TradeEvent): 
 /** Reads the leads' scans again, with their events' present field maps and lists. An unchanged lead is the same object. */
 export async function completeScans(db: Db, leads: Lead[], events: TradeEvent[]): Promise<Lead[]> {
   const completed = new Map<Lead, Lead>();
-  for (const event of events.filter(({ badgeFieldMap, attendeeCount }) => badgeFieldMap || attendeeCount > 0)) {
+  for (const event of events.filter(
+    ({ badgeFieldMap, attendeeCount }) => badgeFieldMap || attendeeCount > 0,
+  )) {
     const scans = leads
       .filter((lead) => lead.eventId === event.id && (lead.rawScan || lead.badgeId) && !isRetiredLead(lead))
       .map((lead) => {
         const reading = readBadge(lead.rawScan, event.badgeFieldMap);
-        const keys = event.attendeeCount > 0 ? [...new Set([...lookupKeys(reading), codeKey(lead.badgeId)])] : [];
+        const keys =
+          event.attendeeCount > 0 ? [...new Set([...lookupKeys(reading), codeKey(lead.badgeId)])] : [];
         return { lead, reading, keys };
       });
     const byKey = await attendeesByKey(db, event.id, [...new Set(scans.flatMap(({ keys }) => keys))]);
     for (const { lead, reading, keys } of scans) {
-      const changes = refill(lead, reading, keys.flatMap((key) => byKey.get(key) ?? []));
+      const changes = refill(
+        lead,
+        reading,
+        keys.flatMap((key) => byKey.get(key) ?? []),
+      );
       if (changes) completed.set(lead, amended(lead, changes, event));
     }
   }

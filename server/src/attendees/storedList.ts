@@ -34,8 +34,12 @@ export function replaceList(db: Db, eventId: string, attendees: string[]): Promi
     await transaction.deleteFrom('attendees').where('eventId', '=', eventId).execute();
     await transaction.deleteFrom('attendeeKeys').where('eventId', '=', eventId).execute();
     for (let start = 0; start < attendees.length; start += ROWS_PER_INSERT) {
-      const rows = attendees.slice(start, start + ROWS_PER_INSERT).map((json, at): [string, number] => [json, start + at]);
-      const keys = rows.flatMap(([json, position]) => keysOf(JSON.parse(json) as Attendee).map((key): [string, number] => [key, position]));
+      const rows = attendees
+        .slice(start, start + ROWS_PER_INSERT)
+        .map((json, at): [string, number] => [json, start + at]);
+      const keys = rows.flatMap(([json, position]) =>
+        keysOf(JSON.parse(json) as Attendee).map((key): [string, number] => [key, position]),
+      );
       await insertPairs(transaction, 'attendees ("eventId", details, position)', eventId, rows);
       await insertPairs(transaction, '"attendeeKeys" ("eventId", key, position)', eventId, keys);
       await letOthersRun();
@@ -58,17 +62,25 @@ export async function readPage(db: Db, eventId: string, version: number, from: n
     .limit(MAX_PAGE_ROWS)
     .execute();
   let characters = 0;
-  const page = rows.filter(({ details }, at) => (characters += details.length) <= PAGE_CHARACTERS || at === 0);
+  const page = rows.filter(
+    ({ details }, at) => (characters += details.length) <= PAGE_CHARACTERS || at === 0,
+  );
   return rows[0] && { attendees: page.map(parse), isLast: from + page.length >= rows[0].attendeeCount };
 }
 
 /** The attendees who have each of these keys. */
-export async function attendeesByKey(db: Db, eventId: string, keys: string[]): Promise<Map<string, Attendee[]>> {
+export async function attendeesByKey(
+  db: Db,
+  eventId: string,
+  keys: string[],
+): Promise<Map<string, Attendee[]>> {
   const found = new Map<string, Attendee[]>();
   for (let start = 0; start < keys.length; start += KEYS_PER_QUERY) {
     const rows = await db
       .selectFrom('attendeeKeys as k')
-      .innerJoin('attendees as a', (join) => join.onRef('a.eventId', '=', 'k.eventId').onRef('a.position', '=', 'k.position'))
+      .innerJoin('attendees as a', (join) =>
+        join.onRef('a.eventId', '=', 'k.eventId').onRef('a.position', '=', 'k.position'),
+      )
       .select(['key', 'details'])
       .where('k.eventId', '=', eventId)
       .where('key', 'in', keys.slice(start, start + KEYS_PER_QUERY))

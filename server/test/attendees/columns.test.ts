@@ -20,7 +20,11 @@ describe('headings', () => {
     'reg_id,attendeeFirstName,Name: Family name,Firma / Company,Contact',
     'Kulcs,Egy,Kettő,Három,Négy',
   ])('%s', async (headings) => {
-    const [attendee] = await attendeesOf(headings, '7K2Q,Ilse,Brandt,Tide,ilse@tide.example', '7K2R,Anna,Roth,Kite,roth@kite.example');
+    const [attendee] = await attendeesOf(
+      headings,
+      '7K2Q,Ilse,Brandt,Tide,ilse@tide.example',
+      '7K2R,Anna,Roth,Kite,roth@kite.example',
+    );
     expect(attendee).toEqual({ ...EMPTY_CONTACT, ...ILSE, badgeId: '7K2Q', codes: [] });
   });
 });
@@ -35,8 +39,13 @@ it('finds an attendee by every column that identifies one, and by no other', asy
 });
 
 it('judges "Title", "Position" and "Role" by their values', async () => {
-  const jobOf = async (heading: string, value: string) => (await attendeesOf(`ID,Name,${heading}`, `7,Ilse Brandt,${value}`))[0].jobTitle;
-  expect([await jobOf('Title', 'Prof. Dr.'), await jobOf('Position', '1'), await jobOf('Role', 'Speaker')]).toEqual(['', '', '']);
+  const jobOf = async (heading: string, value: string) =>
+    (await attendeesOf(`ID,Name,${heading}`, `7,Ilse Brandt,${value}`))[0].jobTitle;
+  expect([
+    await jobOf('Title', 'Prof. Dr.'),
+    await jobOf('Position', '1'),
+    await jobOf('Role', 'Speaker'),
+  ]).toEqual(['', '', '']);
   expect(await jobOf('Title', 'Buyer')).toBe('Buyer');
 });
 
@@ -52,7 +61,11 @@ it.each([
 });
 
 it('takes the mobile number, else another, and never the fax', async () => {
-  const attendees = await attendeesOf('Name,Fax,Work Phone,Cell Phone', 'A Roe,5550109,5550100,5550101', 'B Roe,5550109,5550102.0,');
+  const attendees = await attendeesOf(
+    'Name,Fax,Work Phone,Cell Phone',
+    'A Roe,5550109,5550100,5550101',
+    'B Roe,5550109,5550102.0,',
+  );
   expect(attendees.map(({ phone }) => phone)).toEqual(['5550101', '5550102']);
 });
 
@@ -86,8 +99,8 @@ describe("a buyer's details", () => {
   });
 
   it('are used when the list has no others', async () => {
-    expect(await attendeesOf('Barcode,Attendee name,Buyer name,Buyer email', '7K2Q,,Ilse Brandt,i@tide.example')).toMatchObject([
-      { lastName: 'Brandt', email: 'i@tide.example' },
-    ]);
+    expect(
+      await attendeesOf('Barcode,Attendee name,Buyer name,Buyer email', '7K2Q,,Ilse Brandt,i@tide.example'),
+    ).toMatchObject([{ lastName: 'Brandt', email: 'i@tide.example' }]);
   });
 });

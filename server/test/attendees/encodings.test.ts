@@ -32,5 +32,7 @@ it('asks nothing of Unicode, and reads letters and line ends that lie across sli
 });
 
 it('names the line of a damaged character in UTF-8', async () => {
-  await expect(read(Buffer.concat([Buffer.from('\ufeff'), listOf('Ren\xe9 Roe')]))).rejects.toThrow('Line 3 has a damaged');
+  await expect(read(Buffer.concat([Buffer.from('\ufeff'), listOf('Ren\xe9 Roe')]))).rejects.toThrow(
+    'Line 3 has a damaged',
+  );
 });

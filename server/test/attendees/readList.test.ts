@@ -6,7 +6,14 @@ import { textRow, workbook } from './workbook';
 
 const CLEAN = 'Badge ID,First name,Last name,Company\n00417,Zoë,Müller,"Tide, Inc."\nA9,Ravi,Nair,Kite\n';
 const EXPECTED = [
-  { ...EMPTY_CONTACT, codes: [], badgeId: '00417', firstName: 'Zoë', lastName: 'Müller', company: 'Tide, Inc.' },
+  {
+    ...EMPTY_CONTACT,
+    codes: [],
+    badgeId: '00417',
+    firstName: 'Zoë',
+    lastName: 'Müller',
+    company: 'Tide, Inc.',
+  },
   { ...EMPTY_CONTACT, codes: [], badgeId: 'A9', firstName: 'Ravi', lastName: 'Nair', company: 'Kite' },
 ];
 const withDelimiter = (delimiter: string) => CLEAN.replace(/,(?! )/g, delimiter);
@@ -80,7 +87,11 @@ describe('a CSV list', () => {
     ['a web page', '<html><table>', 'a web page'],
     ['an old workbook', Buffer.from('d0cf11e0a1b11ae1', 'hex'), 'old .xls'],
     ['an endless row', `ID,Name\n${','.repeat(200_000)}`, 'Row 2 is too long'],
-    ['endless empty rows', `${CLEAN}${'1,A,B,C\n'.repeat(300)}${'\n'.repeat(2 ** 20)}`, 'over a million rows'],
+    [
+      'endless empty rows',
+      `${CLEAN}${'1,A,B,C\n'.repeat(300)}${'\n'.repeat(2 ** 20)}`,
+      'over a million rows',
+    ],
     ['too many rows', `ID,Name\n${'1,A\n'.repeat(ATTENDEE_LIMITS.rows + 1)}`, 'limit of 200,000 rows'],
   ])('refuses %s', async (_, file, message) => {
     await expect(read(file)).rejects.toThrow(message);
@@ -110,21 +121,31 @@ describe('an .xlsx list', () => {
 
   it('prefers the sheet of tickets to that of orders, unless asked', async () => {
     const file = await workbook([
-      { rows: textRow('Order code', 'Name', 'Email', 'Company', 'Phone') + textRow('QX7KM', 'Pat Roe', 'p@x.example') },
-      { rows: textRow('Order code', 'Attendee name', 'Secret') + textRow('QX7KM', 'Ann Lee', 'k7m2q9w4'), state: 'show' },
+      {
+        rows:
+          textRow('Order code', 'Name', 'Email', 'Company', 'Phone') +
+          textRow('QX7KM', 'Pat Roe', 'p@x.example'),
+      },
+      {
+        rows: textRow('Order code', 'Attendee name', 'Secret') + textRow('QX7KM', 'Ann Lee', 'k7m2q9w4'),
+        state: 'show',
+      },
     ]);
     expect(await previewList(file)).toMatchObject({ sheets: ['Sheet 0', 'Sheet 1'], source: { sheet: 1 } });
     expect((await read(file, { sheet: 0 })).attendees).toMatchObject([{ lastName: 'Roe' }]);
   });
 
   it('reads numbers as their formats pad them, and an inline string once', async () => {
-    const row = (id: string, phone: string) => `<row>${id}<c t="inlineStr"><v>Lee</v><is><t>Lee</t></is></c>${phone}</row>`;
+    const row = (id: string, phone: string) =>
+      `<row>${id}<c t="inlineStr"><v>Lee</v><is><t>Lee</t></is></c>${phone}</row>`;
     const rows =
       textRow('ID', 'Surname', 'Phone') +
       row('<c s="1"><v>417</v></c>', '<c s="2"><v>33639980123</v></c>') +
       row('<c s="3"><v>100417</v></c>', '<c><v>0639980123</v></c>') +
       row('<c><v>55500011117770001111001</v></c>', '');
-    expect((await read(await workbook([{ rows }], [], ['00000', '\\+0', '#,##0.00']))).attendees).toMatchObject([
+    expect(
+      (await read(await workbook([{ rows }], [], ['00000', '\\+0', '#,##0.00']))).attendees,
+    ).toMatchObject([
       { badgeId: '00417', lastName: 'Lee', phone: '+33639980123' },
       { badgeId: '100417', phone: '0639980123' },
       { badgeId: '55500011117770001111001' },

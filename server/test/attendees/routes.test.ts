@@ -45,7 +45,9 @@ it('serves a list in pages, until it is replaced or removed', async () => {
   const first = (await download(team.staff)).json();
   const second = (await download(team.staff, 1, first.attendees.length)).json();
   expect([first.isLast, second.isLast]).toEqual([false, true]);
-  expect([...first.attendees, ...second.attendees].map(({ badgeId }) => Number(badgeId))).toEqual([...Array(700).keys()]);
+  expect([...first.attendees, ...second.attendees].map(({ badgeId }) => Number(badgeId))).toEqual([
+    ...Array(700).keys(),
+  ]);
 
   await upload(listOf(2));
   expect((await download(team.staff, 1)).statusCode).toBe(409);
@@ -63,7 +65,9 @@ it('changes nothing when an import fails', async () => {
   expect((await upload(`${listOf(5)}\n6,"Lee`)).statusCode).toBe(400);
   expect((await upload(listOf(5), 'badgeId=0')).json().message).toContain('names');
   expect((await upload(listOf(5), 'badgeId=0,1&lastName=7')).json().message).toContain('No row can be used');
-  expect((await upload(Buffer.from('ID,Name\n1,Zoë', 'latin1'))).json().message).toContain('Choose its encoding');
+  expect((await upload(Buffer.from('ID,Name\n1,Zoë', 'latin1'))).json().message).toContain(
+    'Choose its encoding',
+  );
   expect((await upload(Buffer.alloc(ATTENDEE_LIMITS.bytes + 1))).statusCode).toBe(413);
   expect((await download(team.staff)).json().attendees).toHaveLength(3);
 });

@@ -7,7 +7,11 @@ interface Sheet {
 }
 
 /** A workbook with just the parts that a reader needs. `sharedStrings` is the XML of each string; style 1 has the first of `formats`. */
-export function workbook(sheets: Sheet[], sharedStrings: string[] = [], formats: string[] = []): Promise<Buffer> {
+export function workbook(
+  sheets: Sheet[],
+  sharedStrings: string[] = [],
+  formats: string[] = [],
+): Promise<Buffer> {
   const zip = new JSZip();
   const each = (write: (sheet: Sheet, number: number) => string) => sheets.map(write).join('');
   zip.file(
@@ -18,7 +22,8 @@ export function workbook(sheets: Sheet[], sharedStrings: string[] = [], formats:
     'xl/_rels/workbook.xml.rels',
     `<Relationships>${each((_, n) => `<Relationship Id="r${n}" Target="worksheets/s${n}.xml"/>`)}</Relationships>`,
   );
-  const eachFormat = (write: (id: number, code: string) => string) => formats.map((code, n) => write(164 + n, code)).join('');
+  const eachFormat = (write: (id: number, code: string) => string) =>
+    formats.map((code, n) => write(164 + n, code)).join('');
   zip.file(
     'xl/styles.xml',
     `<styleSheet><numFmts>${eachFormat((id, code) => `<numFmt numFmtId="${id}" formatCode="${code}"/>`)}</numFmts>

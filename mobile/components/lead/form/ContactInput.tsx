@@ -1,4 +1,10 @@
-import { CONTACT_FIELDS, CONTACT_LABELS, phoneRemark, type ContactField } from '@lead-capture/core';
+import {
+  CONTACT_FIELDS,
+  CONTACT_LABELS,
+  hasLostLetter,
+  phoneRemark,
+  type ContactField,
+} from '@lead-capture/core';
 import { memo, useState } from 'react';
 import { View, type StyleProp, type TextInputProps, type ViewStyle } from 'react-native';
 import { TextField } from '@/components/ui/TextField';
@@ -47,7 +53,7 @@ export const ContactInput = memo(function ContactInput({
         required={field === 'lastName'}
         value={value}
         hint={field === 'phone' ? phoneRemark(value, !focused) : undefined}
-        error={error}
+        error={error ?? (hasLostLetter(value) ? 'A letter could not be read. Retype it.' : undefined)}
         Input={field === 'phone' ? PhoneInput : undefined}
         {...KEYBOARDS[field]}
         autoCorrect={false}

@@ -15,7 +15,13 @@ export const mostly = ({ values }: Column, test: (value: string) => unknown) =>
   values.filter(test).length * 2 > values.length;
 
 /** Whether it passes in most of the rows where both columns are filled. */
-export function mostlyBeside(column: Column, other: Column, test: (value: string, beside: string) => unknown) {
-  const pairs = column.cells.map((cell, row) => [cell, other.cells[row] ?? ''] as const).filter(([a, b]) => a && b);
+export function mostlyBeside(
+  column: Column,
+  other: Column,
+  test: (value: string, beside: string) => unknown,
+) {
+  const pairs = column.cells
+    .map((cell, row) => [cell, other.cells[row] ?? ''] as const)
+    .filter(([a, b]) => a && b);
   return pairs.filter(([value, beside]) => test(value, beside)).length * 2 > pairs.length;
 }

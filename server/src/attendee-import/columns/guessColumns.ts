@@ -19,7 +19,8 @@ const YES_OR_NO = /^(?:y|n|yes|no|true|false|ja|nein|nee|oui|non|s[ií]|sim|não
 const PART_IN_THE_EVENT =
   /^(?:attendee|participant|delegate|visitor|guest|speaker|exhibitor|sponsor|staff|crew|volunteer|organi[sz]er|press|vip|admin|user|member|teilnehmer|besucher|aussteller)$/i;
 
-const isWords = (value: string) => /\p{L}/u.test(value) && !/^\S+@\S+\.|^https?:/.test(value) && !YES_OR_NO.test(value);
+const isWords = (value: string) =>
+  /\p{L}/u.test(value) && !/^\S+@\S+\.|^https?:/.test(value) && !YES_OR_NO.test(value);
 const isName = (value: string) => couldBeName(value) && !YES_OR_NO.test(value);
 
 /** What most of a column's values must be like, whatever its heading says. */
@@ -33,7 +34,8 @@ const FITS: Record<LabelField, (value: string) => boolean> = {
   jobTitle: (value) => isWords(value) && !isSalutation(value) && !PART_IN_THE_EVENT.test(value),
   email: (value) => value.includes('@'),
   phone: (value) => /(?:\d\D{0,3}){5}|E\+/i.test(value) && !/[a-z]\d+[a-z]/i.test(value),
-  website: (value) => /^\S+\.\p{L}/u.test(value) && !value.includes('@') && !innerIds(value).some((id) => id.isPersonal),
+  website: (value) =>
+    /^\S+\.\p{L}/u.test(value) && !value.includes('@') && !innerIds(value).some((id) => id.isPersonal),
 };
 
 function labelOf(column: Column): Label | undefined {
@@ -43,7 +45,9 @@ function labelOf(column: Column): Label | undefined {
   if (column.values.length === 0) return label.rank < VAGUE_RANK ? label : undefined;
   const isOfAnId = label.rank === VAGUE_RANK && label.field !== 'phone' && idRank(column.heading) === ID_RANK;
   const fitting = column.values.filter(FITS[label.field]).length;
-  return !isOfAnId && fitting * (label.field === 'jobTitle' ? 2 : 3) > column.values.length ? label : undefined;
+  return !isOfAnId && fitting * (label.field === 'jobTitle' ? 2 : 3) > column.values.length
+    ? label
+    : undefined;
 }
 
 const isEmpty = ({ values }: Column) => values.length === 0;
@@ -67,7 +71,8 @@ function findBuyers(columns: Column[]): void {
   for (const column of columns) {
     const field = column.label?.field;
     const alike = holding(field).filter((peer) => field === 'email' || rankOf(peer) === rankOf(column));
-    const isSecondTime = namesBuyer && alike.some(({ heading, place }) => heading === column.heading && place < column.place);
+    const isSecondTime =
+      namesBuyer && alike.some(({ heading, place }) => heading === column.heading && place < column.place);
     const isAmongOrders = hasOrderEmail && field === 'phone' && column.place < firstOwn;
     if (alike.some(isOwn) || isSecondTime || isAmongOrders) setOwner(column, 'buyer');
   }
@@ -77,7 +82,12 @@ function findBuyers(columns: Column[]): void {
 function byOwner(columns: Column[], field: LabelField) {
   const all = columns
     .filter(({ label }) => label?.field === field)
-    .sort((a, b) => Number(isEmpty(a)) - Number(isEmpty(b)) || Number(isOwn(b)) - Number(isOwn(a)) || rankOf(a) - rankOf(b));
+    .sort(
+      (a, b) =>
+        Number(isEmpty(a)) - Number(isEmpty(b)) ||
+        Number(isOwn(b)) - Number(isOwn(a)) ||
+        rankOf(a) - rankOf(b),
+    );
   const isBuyers = ({ label }: Column) => label?.owner === 'buyer';
   return { own: all.filter((column) => !isBuyers(column)), buyers: all.filter(isBuyers) };
 }
@@ -88,7 +98,8 @@ type NameColumns = Partial<Record<'first' | 'last' | 'full', Column>>;
 function settleNames({ first, last, full }: NameColumns): NameColumns {
   const part = first ?? last;
   if (!full || !part || (first && last)) return { first, last, full };
-  if (mostlyBeside(full, part, (whole, name) => restOfName(whole, name) !== undefined)) return { first, last, full };
+  if (mostlyBeside(full, part, (whole, name) => restOfName(whole, name) !== undefined))
+    return { first, last, full };
   return first ? { first, last: full } : { first: full, last };
 }
 
@@ -101,7 +112,12 @@ function nameColumns(columns: Column[]): ListColumns {
     const [given, family, whole] = parts.map(([column]) => column);
     // Beside "Attendee name", a plain "Last name" with other values is the buyer's.
     const isOthers =
-      whole && given && family && isOwn(whole) && rankOf(whole) < VAGUE_RANK && !isOwn(family) &&
+      whole &&
+      given &&
+      family &&
+      isOwn(whole) &&
+      rankOf(whole) < VAGUE_RANK &&
+      !isOwn(family) &&
       !mostlyBeside(whole, family, (a, b) => restOfName(a, b) !== undefined);
     return isOthers ? { full: whole } : settleNames({ first: given, last: family, full: whole });
   };
@@ -129,7 +145,11 @@ function detailColumns(columns: Column[], namesBuyer: boolean): ListColumns {
     const sure = own.filter((column, at) => at === 0 || rankOf(column) < VAGUE_RANK);
     return isOnlySource && buyers[0] ? [placesOf(buyers[0]), []] : [placesOf(...sure), placesOf(buyers[0])];
   };
-  const [[email, buyerEmail], [phone, buyerPhone], [company, buyerCompany]] = [details('email'), details('phone'), details('company')];
+  const [[email, buyerEmail], [phone, buyerPhone], [company, buyerCompany]] = [
+    details('email'),
+    details('phone'),
+    details('company'),
+  ];
   return {
     email,
     phone,

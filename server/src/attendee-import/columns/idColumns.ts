@@ -16,7 +16,8 @@ const UNNAMED_RANK = 3;
 export const ORDER_RANK = 4;
 const LAST_RESORT_RANK = 5;
 
-const PRINTED = /bar ?cod|\bqr|codes? (?:a )?barres?|cod\w+ (?:de |a )?barr|strichcode|streepjescode|streckkod|stregkode|strekkode|viivakoodi|kreskowy|carovy|vonalkod|badge|ausweis|\bscan|штрих/;
+const PRINTED =
+  /bar ?cod|\bqr|codes? (?:a )?barres?|cod\w+ (?:de |a )?barr|strichcode|streepjescode|streckkod|stregkode|strekkode|viivakoodi|kreskowy|carovy|vonalkod|badge|ausweis|\bscan|штрих/;
 const SECRET = /secret|token|\bhash|geheim/;
 const ID = new RegExp(
   '\\b(?:u?u?ids?|guid|no|nr|num|nro|n|ref|key|pin|kod\\w*|код|номер)\\b|code|codi[gc]|nummer|number|numer|nr$|' +
@@ -24,7 +25,8 @@ const ID = new RegExp(
     '(?:ticket|attendee|participant|registration|registrant|visitor|teilnehmer|reg|user|member)id$|' +
     '^(?:ticket|billet|biglietto|entrada|ingresso|bilet|registration|lead)$',
 );
-const ROW_NUMBER = /^(?:number|no|nr|n|num|lp|(?:lfd|s|sr|sl|serial|row) (?:nr|no|number))$|\bposi[tcz]|^pos\b|ordem/;
+const ROW_NUMBER =
+  /^(?:number|no|nr|n|num|lp|(?:lfd|s|sr|sl|serial|row) (?:nr|no|number))$|\bposi[tcz]|^pos\b|ordem/;
 /** Identity numbers go to the phones only if a badge can hold nothing else. */
 const OFFICIAL_NUMBER = /\b(?:dni|nif|nie|cpf|rut|pesel|fiscale?|personnummer|ssn|national)\b/;
 /** Numbers that differ from row to row, and are no key to anyone. */
@@ -43,14 +45,17 @@ export function idRank(heading: string): number | undefined {
 }
 
 const isTicketAddress = (value: string) =>
-  WEB_ADDRESS.test(value) && innerIds(value).some(({ isPersonal, value: id }) => isPersonal || /\d{3}|[a-z][A-Z]\w+[A-Z]/.test(id));
+  WEB_ADDRESS.test(value) &&
+  innerIds(value).some(({ isPersonal, value: id }) => isPersonal || /\d{3}|[a-z][A-Z]\w+[A-Z]/.test(id));
 
 /** It has no spaces and is not a word. */
 const isCodeLike = (value: string) =>
   ROUNDED_NUMBER.test(value) ||
   (WEB_ADDRESS.test(value)
     ? isTicketAddress(value)
-    : /^\S+$/.test(value) && !DATE_OR_AMOUNT.test(value) && /\d|^[A-Z-]{5,}$|[a-z][A-Z].*[A-Z]|^[a-z]{16,}$/.test(value));
+    : /^\S+$/.test(value) &&
+      !DATE_OR_AMOUNT.test(value) &&
+      /\d|^[A-Z-]{5,}$|[a-z][A-Z].*[A-Z]|^[a-z]{16,}$/.test(value));
 
 /** Reports with a row for each session repeat an attendee's ID, but a kind of ticket repeats far more. */
 function isMostlyUnique({ values }: Column, share: number): boolean {
@@ -62,13 +67,18 @@ function rankOf(column: Column): number | undefined {
   const { heading, values } = column;
   const rank = idRank(heading);
   if (rank !== undefined) {
-    const isCode = (value: string) => isCodeLike(value) || (rank <= SECRET_RANK && /^[a-z]{6,}$|[\d:|^~]/.test(value));
+    const isCode = (value: string) =>
+      isCodeLike(value) || (rank <= SECRET_RANK && /^[a-z]{6,}$|[\d:|^~]/.test(value));
     const isNamedCode = (value: string) => isCode(value) || /^(?=.*\d)[A-Z\d -]+$/.test(value);
-    return mostly(column, isNamedCode) && isMostlyUnique(column, rank < ID_RANK ? 0.1 : 0.25) ? rank : undefined;
+    return mostly(column, isNamedCode) && isMostlyUnique(column, rank < ID_RANK ? 0.1 : 0.25)
+      ? rank
+      : undefined;
   }
-  if (isAboutSomethingElse(heading) || NO_KEY.test(labelWords(heading)) || ownerOf(heading) === 'buyer') return undefined;
+  if (isAboutSomethingElse(heading) || NO_KEY.test(labelWords(heading)) || ownerOf(heading) === 'buyer')
+    return undefined;
   const isCode = (value: string) => isCodeLike(value) && /\d|\//.test(value) && !/^\+|@/.test(value);
-  if (!mostly(column, isCode) || !isMostlyUnique(column, 0.9) || values.length * 2 < column.cells.length) return undefined;
+  if (!mostly(column, isCode) || !isMostlyUnique(column, 0.9) || values.length * 2 < column.cells.length)
+    return undefined;
   return mostly(column, isDistinctive) ? UNNAMED_RANK : LAST_RESORT_RANK;
 }
 
@@ -80,7 +90,9 @@ export function idColumns(unclaimed: Column[]): number[] {
   const ranked = unclaimed
     .flatMap((column) => {
       const rank = rankOf(column);
-      return rank === undefined ? [] : { column, rank, isShort: mostly(column, (value) => /^\d{1,4}$/.test(value)) };
+      return rank === undefined
+        ? []
+        : { column, rank, isShort: mostly(column, (value) => /^\d{1,4}$/.test(value)) };
     })
     .sort((a, b) => a.rank - b.rank);
   const printsShort = ranked.some(({ rank, isShort }) => rank === PRINTED_RANK && isShort);

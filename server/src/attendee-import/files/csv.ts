@@ -34,9 +34,14 @@ export function requireText(bytes: Buffer, encoding: string): void {
       isBinary ||= hasNul(strict.decode(bytes.subarray(start, start + SLICE_BYTES), { stream }));
     }
   } catch {
-    throw badRequest(`Line ${damagedLine(bytes, encoding)} has a damaged character. Retype it, or save the list as .xlsx.`);
+    throw badRequest(
+      `Line ${damagedLine(bytes, encoding)} has a damaged character. Retype it, or save the list as .xlsx.`,
+    );
   }
-  if (isBinary) throw badRequest('This file holds binary data, so it is not a CSV or .xlsx list. Save it as one of those.');
+  if (isBinary)
+    throw badRequest(
+      'This file holds binary data, so it is not a CSV or .xlsx list. Save it as one of those.',
+    );
 }
 
 function damagedLine(bytes: Buffer, encoding: string): number {
@@ -66,7 +71,9 @@ async function* readRows(bytes: Buffer, encoding: string, delimiter: string) {
     unread = slice.slice(meta.cursor);
     rowsRead += data.length;
     if (unread.length > SLICE_BYTES) {
-      throw unread.includes('"') ? brokenQuotes(rowsRead + 1) : badRequest(`Row ${rowsRead + 1} is too long.`);
+      throw unread.includes('"')
+        ? brokenQuotes(rowsRead + 1)
+        : badRequest(`Row ${rowsRead + 1} is too long.`);
     }
     await letOthersRun();
   }

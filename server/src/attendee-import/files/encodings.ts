@@ -1,5 +1,10 @@
 import { isUtf8 } from 'node:buffer';
-import { LIST_ENCODINGS, StandardTextDecoder, type AttendeePreview, type ListEncoding } from '@lead-capture/core';
+import {
+  LIST_ENCODINGS,
+  StandardTextDecoder,
+  type AttendeePreview,
+  type ListEncoding,
+} from '@lead-capture/core';
 
 const BYTE_ORDER_MARKS = { fffe: 'utf-16le', feff: 'utf-16be', efbbbf: 'utf-8' };
 const CELL_ENDS = new Set(Buffer.from(',;\t"\r\n'));

@@ -28,7 +28,9 @@ export async function openFile(bytes: Buffer, { encoding = 'windows-1252' }: Lis
     return { sheets: sheets.map(({ name }) => name), grids: sheets.map(({ grid }) => grid), encodings: [] };
   }
   if (MARKUP.test(bytes.toString('utf8', 0, 200))) {
-    throw badRequest('This file is a web page or XML. Open it in a spreadsheet, and save it as .xlsx or CSV.');
+    throw badRequest(
+      'This file is a web page or XML. Open it in a spreadsheet, and save it as .xlsx or CSV.',
+    );
   }
   const unicode = unicodeEncodingOf(bytes);
   requireText(bytes, unicode ?? encoding);

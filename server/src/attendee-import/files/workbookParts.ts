@@ -9,9 +9,18 @@ export async function readWhole(part: AsyncIterator<void>): Promise<void> {
   while (!(await part.next()).done);
 }
 
-async function elementsOf(readPart: ReadPart, path: string, wanted: string, limit: number): Promise<Attributes[]> {
+async function elementsOf(
+  readPart: ReadPart,
+  path: string,
+  wanted: string,
+  limit: number,
+): Promise<Attributes[]> {
   const elements: Attributes[] = [];
-  await readWhole(readPart(path, { open: (name, attributes) => name === wanted && elements.length < limit && elements.push(attributes) }));
+  await readWhole(
+    readPart(path, {
+      open: (name, attributes) => name === wanted && elements.length < limit && elements.push(attributes),
+    }),
+  );
   return elements;
 }
 
@@ -26,7 +35,9 @@ export async function locateParts(readPart: ReadPart) {
   const sheets = (await elementsOf(readPart, 'xl/workbook.xml', 'sheet', 2000)).flatMap((sheet) => {
     const id = Object.entries(sheet).find(([key]) => key.endsWith(':id'))?.[1];
     const path = pathOf(({ Id }) => Id === id);
-    return path && !/hidden/i.test(sheet.state ?? '') ? { name: sheet.name?.slice(0, 80) ?? 'Sheet', path } : [];
+    return path && !/hidden/i.test(sheet.state ?? '')
+      ? { name: sheet.name?.slice(0, 80) ?? 'Sheet', path }
+      : [];
   });
   return { sheets: sheets.slice(0, MAX_SHEETS), strings: ofType('sharedStrings'), styles: ofType('styles') };
 }
@@ -38,9 +49,11 @@ export async function readNumberFormats(readPart: ReadPart, path: string): Promi
   let isInCellStyles = false;
   function open(name: string, { numFmtId, formatCode }: Attributes) {
     const id = Number(numFmtId);
-    if (name === 'numFmt' && formats.length === 0 && codes.size < 1000) codes.set(id, formatCode?.slice(0, 255));
+    if (name === 'numFmt' && formats.length === 0 && codes.size < 1000)
+      codes.set(id, formatCode?.slice(0, 255));
     if (name === 'cellXfs') isInCellStyles = true;
-    if (name === 'xf' && isInCellStyles && formats.length < 2 ** 16) formats.push(codes.get(id) ?? (isBuiltInDate(id) ? 'yyyy-mm-dd' : undefined));
+    if (name === 'xf' && isInCellStyles && formats.length < 2 ** 16)
+      formats.push(codes.get(id) ?? (isBuiltInDate(id) ? 'yyyy-mm-dd' : undefined));
   }
   await readWhole(readPart(path, { open, close: (name) => (isInCellStyles &&= name !== 'cellXfs') }));
   return formats;

@@ -75,13 +75,19 @@ function numberText(number: number, code?: string): string {
   return isLaidOut ? format(code, number, { throws: false, invalid: String(number) }).trim() : String(number);
 }
 
-function cellText({ type, style }: { type: string; style: number }, stored: string, { strings, formats }: Lookups): string {
+function cellText(
+  { type, style }: { type: string; style: number },
+  stored: string,
+  { strings, formats }: Lookups,
+): string {
   if (!stored || type === 'e') return '';
   if (type === 's') return strings[Number(stored)] ?? '';
   if (type === 'b') return stored === '0' ? 'FALSE' : 'TRUE';
   // Programs other than spreadsheets write long IDs and leading zeros into number cells, digit for digit.
   const isVerbatim = /^(?:0\d+|\d{16,})$/.test(stored) && !/^\d{15,17}0+$/.test(stored);
-  return type !== 'n' || isVerbatim || Number.isNaN(Number(stored)) ? stored : numberText(Number(stored), formats[style]);
+  return type !== 'n' || isVerbatim || Number.isNaN(Number(stored))
+    ? stored
+    : numberText(Number(stored), formats[style]);
 }
 
 function columnOf(reference: string): number {
@@ -97,7 +103,8 @@ async function* readRows(readPart: ReadPart, path: string, lookups: Lookups) {
   const listener: XmlListener = {
     open(name, { r: reference, t: type = 'n', s: style = '0' }) {
       gatherer.open(name);
-      if (name === 'c') cell = { column: reference ? columnOf(reference) : cell.column + 1, type, style: Number(style) };
+      if (name === 'c')
+        cell = { column: reference ? columnOf(reference) : cell.column + 1, type, style: Number(style) };
       if (name !== 'row') return;
       row = { number: parseInt(reference ?? '', 10) || row.number + 1, cells: [] };
       cell.column = -1;

@@ -20,7 +20,11 @@ const keyOf = (code: string) =>
 async function copyPages(db: Kysely<Tables>): Promise<void> {
   const pages = db.selectFrom('attendeePages');
   for (const { eventId, page } of await pages.select(['eventId', 'page']).execute()) {
-    const stored = await pages.select('content').where('eventId', '=', eventId).where('page', '=', page).executeTakeFirstOrThrow();
+    const stored = await pages
+      .select('content')
+      .where('eventId', '=', eventId)
+      .where('page', '=', page)
+      .executeTakeFirstOrThrow();
     const { attendees } = JSON.parse(stored.content) as { attendees: { badgeId: string; email: string }[] };
     const rows = attendees.map((attendee, at) => ({ attendee, position: page * PAGE_SIZE + at }));
     const keys = rows.flatMap(({ attendee: { badgeId, email }, position }) =>
@@ -28,7 +32,9 @@ async function copyPages(db: Kysely<Tables>): Promise<void> {
     );
     await db
       .insertInto('attendees')
-      .values(rows.map(({ attendee, position }) => ({ eventId, position, details: JSON.stringify(attendee) })))
+      .values(
+        rows.map(({ attendee, position }) => ({ eventId, position, details: JSON.stringify(attendee) })),
+      )
       .execute();
     await db.insertInto('attendeeKeys').values(keys).execute();
   }

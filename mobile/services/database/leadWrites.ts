@@ -3,6 +3,7 @@ import {
   cardImageIdsOf,
   editLead,
   EMPTY_LEAD_CONTENT,
+  hasDetails,
   leadContentSchema,
   mergeEntriesOf,
   mergePair,
@@ -90,8 +91,9 @@ function act<Result>(store: LocalStore, work: (action: Action) => Promise<Result
   );
 }
 
-async function requireLead(db: SqlReader, id: string): Promise<Lead> {
-  const lead = await findLead(db, id);
+const requireLead = async (db: SqlReader, id: string) => followMerges(db, await findLead(db, id));
+
+async function followMerges(db: SqlReader, lead: Lead | null): Promise<Lead> {
   if (!lead || lead.deleted) throw new LeadGoneError();
   return lead.mergedInto ? requireLead(db, lead.mergedInto) : lead;
 }
@@ -141,10 +143,12 @@ export function saveLead(store: LocalStore, save: LeadSave): Promise<LocalLead> 
   const hold = Boolean(save.hold) && save.content.draft;
   async function work({ db, stamp, put }: Action) {
     const event = await latestQuestions(db, shown);
-    const existing = await findLead(db, id);
+    // A lead may leave the device behind its open form, and the server must still be able to tell what was typed.
+    const forgotten = save.base && hasDetails(save.base) ? { ...newLead(save, stamp), ...onlyContent(save.base) } : null;
+    const existing = (await findLead(db, id)) ?? forgotten;
     // Finishing a draft is no edit, so it goes on even if someone has discarded the draft meanwhile.
     const isDiscarded = existing?.deleted && existing.draft;
-    const current = isDiscarded ? { ...existing, deleted: false } : existing && (await requireLead(db, id));
+    const current = isDiscarded ? { ...existing, deleted: false } : existing && (await followMerges(db, existing));
     const base = (!isDiscarded && save.base) || current || EMPTY_LEAD_CONTENT;
     const typed = { base, content: withConsent(save, current, stamp) };
     const edit = withRenamedOptions(typed, shown.questionsRevision, event);

@@ -37,7 +37,7 @@ function withoutLateEdits(incoming: Lead, stored: Lead, removedAt: number): Lead
  */
 export function afterRemoval(sent: Lead, stored: Lead | undefined, { id, removedAt }: Caller): Lead | null {
   if (removedAt === null || Math.max(sent.updatedAt, sent.capturedAt) <= removedAt) return sent;
-  if (sent.deleted) return null;
+  if (sent.deleted) return stored ? null : sent;
   const isLateMerge = (sent.lineage?.stamps[MERGE_STAMP]?.at ?? 0) > removedAt;
   const incoming = isLateMerge ? { ...sent, mergedInto: null } : sent;
   if (!stored) {

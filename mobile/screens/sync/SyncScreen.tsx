@@ -2,6 +2,7 @@ import { useMutation } from '@tanstack/react-query';
 import { View } from 'react-native';
 import { LostWork } from '@/components/session/LostWork';
 import { Downloads } from '@/components/sync/Downloads';
+import { KeptEdits } from '@/components/sync/KeptEdits';
 import { QueueItemCard, reportFailure } from '@/components/sync/QueueItemCard';
 import { SyncStatusCard } from '@/components/sync/SyncStatusCard';
 import { Button } from '@/components/ui/Button';
@@ -89,6 +90,7 @@ export function SyncScreen() {
       )}
       <LostWork />
       {summary && <Downloads summary={summary} />}
+      <KeptEdits />
       {summary && total > 0 && <UnsentWork total={total} failed={summary.failed} />}
     </Screen>
   );

@@ -3,7 +3,6 @@ import {
   cardImageIdsOf,
   editLead,
   EMPTY_LEAD_CONTENT,
-  hasDetails,
   leadContentSchema,
   mergeEntriesOf,
   mergePair,
@@ -144,11 +143,13 @@ export function saveLead(store: LocalStore, save: LeadSave): Promise<LocalLead> 
   async function work({ db, stamp, put }: Action) {
     const event = await latestQuestions(db, shown);
     // A lead may leave the device behind its open form, and the server must still be able to tell what was typed.
-    const forgotten = save.base && hasDetails(save.base) ? { ...newLead(save, stamp), ...onlyContent(save.base) } : null;
+    const forgotten = save.base ? { ...newLead(save, stamp), ...onlyContent(save.base) } : null;
     const existing = (await findLead(db, id)) ?? forgotten;
     // Finishing a draft is no edit, so it goes on even if someone has discarded the draft meanwhile.
     const isDiscarded = existing?.deleted && existing.draft;
-    const current = isDiscarded ? { ...existing, deleted: false } : existing && (await followMerges(db, existing));
+    const current = isDiscarded
+      ? { ...existing, deleted: false }
+      : existing && (await followMerges(db, existing));
     const base = (!isDiscarded && save.base) || current || EMPTY_LEAD_CONTENT;
     const typed = { base, content: withConsent(save, current, stamp) };
     const edit = withRenamedOptions(typed, shown.questionsRevision, event);

@@ -219,7 +219,7 @@ export class LeadEditor {
 
   private async write(content: LeadContent, event: TradeEvent): Promise<LocalLead> {
     const { id, source } = this.opening;
-    const { base, terms } = this;
+    const [base, terms] = [this.stored ? this.base : undefined, this.terms];
     const lead = await saveLead(this.store, { id, event, source, content, base, terms, hold: true });
     this.base = content;
     this.stored = true;

@@ -2,7 +2,14 @@ import { randomUUID } from 'node:crypto';
 import { EMPTY_LEAD_CONTENT, type LeadContent, type TradeEvent } from '@lead-capture/core';
 import Sqlite from 'better-sqlite3';
 import { beforeEach, expect, it } from 'vitest';
-import { openLocalStore, readLead, saveLead, StorageFullError, type LocalStore } from '@/services/database';
+import {
+  keepEvent,
+  openLocalStore,
+  readLead,
+  saveLead,
+  StorageFullError,
+  type LocalStore,
+} from '@/services/database';
 import { LeadEditor, type EditorTarget } from '@/services/leads/leadEditor';
 import { listDrafts } from '@/services/leads/leadCounts';
 import { listLeads } from '@/services/leads/leadSearch';
@@ -16,13 +23,14 @@ const event = {
 } as unknown as TradeEvent;
 const typed = (fields: Partial<LeadContent>) => ({ ...EMPTY_LEAD_CONTENT, ...fields });
 const MEI = typed({ firstName: 'Mei', lastName: 'Tan', company: 'Contoso' });
-const SCAN = { source: 'badge', content: { rawScan: 'A-17', notes: 'A-17' } } as const;
+const SCAN = { source: 'badge', content: { rawScan: 'A-17402', notes: 'A-17402' } } as const;
 let database: Sqlite.Database;
 let store: LocalStore;
 
 beforeEach(async () => {
   database = new Sqlite(':memory:');
   store = await openLocalStore(nodeConnection(database), { userId: randomUUID(), newId: randomUUID });
+  await keepEvent(store, event);
 });
 
 const open = async (target: Partial<EditorTarget> = {}) =>
@@ -69,14 +77,14 @@ it('continues the same draft after the printed badge was read', async () => {
   expect(await drafts()).toEqual([]);
 });
 
-it('does not delete a resumed draft that was emptied', async () => {
+it('deletes a resumed draft that was emptied', async () => {
   const first = await open();
   await first.keep(typed({ firstName: 'Mei' }), event);
   await first.leave();
   const second = await open({ leadId: first.opening.id });
   await second.keep(typed({}), event);
   await second.leave();
-  expect(await drafts()).toHaveLength(1);
+  expect(await drafts()).toEqual([]);
 });
 
 it('brings back unsaved changes on top of what changed meanwhile', async () => {
@@ -102,8 +110,8 @@ it('merges with both leads as they stand, not as they were shown', async () => {
 });
 
 it('refuses a merge that would make a lead invalid, and keeps both', async () => {
-  const lead = await saved({ ...MEI, rawScan: 'A-17' });
-  const editor = await open({ capture: { source: 'badge', content: { rawScan: 'A-17', email: 'mei@' } } });
+  const lead = await saved({ ...MEI, rawScan: 'A-17402' });
+  const editor = await open({ capture: { source: 'badge', content: { rawScan: 'A-17402', email: 'mei@' } } });
   await expect(editor.merge(editor.opening.initial, event, lead.id, {})).rejects.toThrow(/email address/);
   expect(await readLead(store, lead.id)).toMatchObject({ email: '' });
   expect(await drafts()).toHaveLength(1);

@@ -16,10 +16,7 @@ async function twoPhones(clockErrors = [0, 0]) {
     for (const phone of [...phones, ...phones]) await phone.sync();
   }
   await syncInOrder(sam, ada);
-  const merge = async (phone: typeof sam) => {
-    const content = { ...(await phone.read(low))!, notes: 'First\n\nSecond' };
-    await mergeLeads(phone.store, { event: rig.event, ids: [high, low], content });
-  };
+  const merge = (phone: typeof sam) => mergeLeads(phone.store, { event: rig.event, ids: [high, low] });
   const liveIds = async () =>
     (await rig.serverLeads()).filter((lead) => !lead.deleted && !lead.mergedInto).map((lead) => lead.id);
   return { ...rig, sam, ada, low, high, merge, liveIds, syncInOrder };

@@ -43,7 +43,7 @@ test.each([
   const reply = await pull();
 
   expect(reply.headers['content-type']).toBe('application/json; charset=utf-8');
-  expect(reply.json().leads).toEqual([{ ...sent, version: 1 }]);
+  expect(reply.json().leads).toEqual([{ ...sent, version: 1, questionsRevision: 1 }]);
 });
 
 test('half of an emoji in an answer does not stop the pull', async () => {

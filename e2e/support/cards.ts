@@ -23,6 +23,15 @@ export const SAMPLE_CARD = {
   ]),
 };
 
+/** A plain card of an invented person. */
+export const cardOf = (name: string, company = 'Halden Systems Ltd') =>
+  cardMarkup([
+    [name, 56],
+    ['Sales Director', 34],
+    [company, 42],
+    [`${name.toLowerCase().replace(' ', '.')}@example.com`, 32],
+  ]);
+
 /** Lines with their type size. `style` overrides the paper. */
 export function cardMarkup(lines: [markup: string, size: number][], style = ''): string {
   const rows = lines.map(([text, size]) => `<div style="font-size: ${size}px">${text}</div>`);
@@ -42,9 +51,16 @@ function waitForFreshFrames(page: Page) {
   });
 }
 
-/** Presses the shutter and waits for the check screen. Loading the recogniser is slow on a busy machine. */
-export async function photograph(page: Page) {
+/** Loading the recogniser is slow on a busy machine. */
+export const waitUntilRead = (page: Page) => confirmButton(page).waitFor({ timeout: 120_000 });
+
+export async function pressShutter(page: Page) {
   await waitForFreshFrames(page);
   await shutter(page).click();
-  await confirmButton(page).waitFor({ timeout: 120_000 });
+}
+
+/** Presses the shutter and waits for the check screen. */
+export async function photograph(page: Page) {
+  await pressShutter(page);
+  await waitUntilRead(page);
 }

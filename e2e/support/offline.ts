@@ -1,12 +1,15 @@
-import type { IncomingMessage } from 'node:http';
 import { expect, type Page } from '@playwright/test';
 import type { AppServer } from './app';
 
 /** Drops requests for `paths` without an answer, while the device believes that it is online. The result mends it. */
 export function cutLink({ app }: AppServer, paths = /./) {
-  const drop = ({ url = '', socket }: IncomingMessage) => paths.test(url) && socket.destroy();
-  app.server.prependListener('request', drop);
-  return () => void app.server.off('request', drop);
+  const handlers = app.server.listeners('request');
+  let isCut = true;
+  app.server.removeAllListeners('request').on('request', (request, reply) => {
+    if (isCut && paths.test(request.url ?? '')) request.socket.destroy();
+    else for (const handle of handlers) handle(request, reply);
+  });
+  return () => void (isCut = false);
 }
 
 /** For a capturer on Event home, with service workers allowed: waits until the device needs no network. */

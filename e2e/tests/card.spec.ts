@@ -1,8 +1,9 @@
 import type { Page } from '@playwright/test';
 import { seedEvent } from '../../server/test/support/seed';
+import { storedLeads } from '../../server/test/support/storedLeads';
 import { codePicture, vCard } from '../support/badges';
 import { button, expectSynced, openLead } from '../support/booth';
-import { cardMarkup, confirmButton, photograph, SAMPLE_CARD } from '../support/cards';
+import { cardMarkup, cardOf, confirmButton, photograph, SAMPLE_CARD, waitUntilRead } from '../support/cards';
 import { fillLead, leadCard, leadField, saveButton, saveLead } from '../support/leadForm';
 import { test as base, expect, expectAccessible } from '../support/test';
 
@@ -104,6 +105,63 @@ test('the back fills what the front lacks, and what was typed stays', async ({ p
   await expect(leadField(phone, 'jobTitle')).toHaveValue('Buyer');
   await expect(leadField(phone, 'company')).toHaveValue('Halden Systems Ltd');
   await expect(leadField(phone, 'email')).toHaveValue('sales@halden.example.com');
+
+  await button(phone, 'Remove back').click();
+  await expect(leadField(phone, 'company')).toHaveValue('');
+  await expect(leadField(phone, 'email')).toHaveValue('');
+  await expect(leadField(phone, 'jobTitle')).toHaveValue('Buyer');
+});
+
+test('a retake of the front leaves nothing of the card before', async ({ phone, camera, server }) => {
+  await camera.show(cardOf('Anna Baker'), { fill: 0.75 });
+  await photograph(phone);
+  await fillLead(phone, { email: 'typed@example.com' });
+  await button(phone, 'Add back').click();
+  await camera.show(SAMPLE_CARD.markup, { fill: 0.75 });
+  await photograph(phone);
+  await expect(leadField(phone, 'website')).toHaveValue(SAMPLE_CARD.contact.website);
+
+  await button(phone, 'Retake front').click();
+  await camera.show(cardOf('Peter Walsh', 'Quillon Pumps Ltd'), { fill: 0.75 });
+  await photograph(phone);
+  await expect(button(phone, 'Add back')).toBeVisible();
+  await confirmButton(phone).click();
+  await saveLead(phone);
+
+  await expectSynced(phone);
+  expect(await storedLeads(server.context.db, 'capturedAt')).toMatchObject([
+    {
+      lastName: 'Walsh',
+      company: 'Quillon Pumps Ltd',
+      email: 'peter.walsh@example.com',
+      phone: '',
+      website: '',
+    },
+  ]);
+});
+
+test('when the app closes on the check screen, the photo and the typing are a draft', async ({
+  phone,
+  camera,
+  eventId,
+}) => {
+  await camera.show(cardOf('Anna Baker'), { fill: 0.75 });
+  await photograph(phone);
+  await phone.context().setOffline(true);
+  await fillLead(phone, { jobTitle: 'Buyer' });
+  await thumbnail(phone).click();
+  await button(phone, 'Close the photo').click();
+  await phone.close();
+
+  await phone.context().setOffline(false);
+  const page = await phone.context().newPage();
+  await page.goto(`events/${eventId}`);
+  await button(page, /^1 draft/).click();
+  await button(page, /^Anna Baker/).click();
+  await expect(leadField(page, 'jobTitle')).toHaveValue('Buyer');
+  await expect(thumbnail(page)).toBeVisible();
+  await button(page, 'Confirm and save').click();
+  await expect(leadCard(page, 'Anna Baker')).toBeVisible();
 });
 
 test('a contact code on the card is used, and the print adds to it', async ({ phone, camera }) => {
@@ -127,8 +185,6 @@ test('a blank photo says so, and is kept while the details are typed', async ({ 
   await expect(phone.getByText('No text was found')).toBeVisible();
   await expect(button(phone, 'Retake')).toBeVisible();
 
-  await button(phone, 'Back').click();
-  await button(phone, 'Keep it').click();
   await fillLead(phone, { lastName: 'Reed', company: 'Halden' });
   await confirmButton(phone).click();
 
@@ -145,7 +201,7 @@ test('a blurred card says so and fills in nothing', async ({ phone, camera }) =>
   await expect(leadField(phone, 'lastName')).toHaveValue('');
 });
 
-test('a recogniser that fails to load says so, and is tried again on a retake', async ({
+test('a recogniser that fails to load says so, and reads the kept photo when asked again', async ({
   team,
   eventId,
   openApp,
@@ -159,8 +215,9 @@ test('a recogniser that fails to load says so, and is tried again on a retake', 
   await expect(page.getByText('Text recognition did not run')).toBeVisible();
   await expect(thumbnail(page)).toBeVisible();
 
-  await button(page, 'Retake').click();
-  await photograph(page);
+  await button(page, 'Read again').click();
+  await expect(page.getByText('Text recognition did not run')).toBeHidden();
+  await waitUntilRead(page);
   await expectSampleCard(page);
 });
 
@@ -177,7 +234,7 @@ test('without a camera, a 48-megapixel picture from the gallery is read', async 
   const page = await openApp(team.staff, `events/${eventId}/card`, { permissions: [] });
   async function choose(buffer: Buffer) {
     const chooser = page.waitForEvent('filechooser');
-    await button(page, 'Choose a photo').click();
+    await button(page, 'Choose photos').click();
     await (await chooser).setFiles({ name: 'card.jpg', mimeType: 'image/jpeg', buffer });
   }
 
@@ -185,6 +242,6 @@ test('without a camera, a 48-megapixel picture from the gallery is read', async 
   await expect(page.getByText('That picture could not be opened')).toBeVisible();
 
   await choose(huge);
-  await confirmButton(page).waitFor({ timeout: 120_000 });
+  await waitUntilRead(page);
   await expectSampleCard(page);
 });

@@ -1,11 +1,9 @@
-import { firefox } from '@playwright/test';
+import { launch } from 'puppeteer-core';
 import { seedEvent } from '../../server/test/support/seed';
 import { PHONE } from '../support/app';
-import { expectSynced } from '../support/booth';
 import { findProgram } from '../support/chromium';
-import { captureByForm, leadCard } from '../support/leadForm';
 import { cutLink } from '../support/offline';
-import { signInByCode } from '../support/signIn';
+import { mailedCode } from '../support/signIn';
 import { lastNamesOnServer } from '../support/sync';
 import { expect, test } from '../support/test';
 
@@ -20,21 +18,34 @@ test('in Firefox, a user signs in, saves a lead, finds it after a reload, and sy
   team,
 }) => {
   await seedEvent(server.context, team);
-  // This channel drives an ordinary Firefox, over WebDriver BiDi.
-  await using browser = await firefox.launch({ channel: 'moz-firefox', executablePath, args: [] });
-  const page = await browser.newPage({ viewport: PHONE });
-  await page.goto(server.url);
-  await signInByCode(page, server, team.staff.email);
-  await page.getByRole('button', { name: /Spring Expo/ }).click();
+  // Playwright drives only a Firefox of its own making.
+  const browser = await launch({ browser: 'firefox', executablePath, defaultViewport: PHONE });
+  try {
+    const page = await browser.newPage();
+    const labelled = (label: string) => page.locator(`[aria-label="${label}"]`);
+    const press = (text: string) => page.locator(`::-p-xpath(//button[.//*[text()="${text}"]])`).click();
+    const expectText = (text: string) => page.locator(`::-p-text(${text})`).wait();
 
-  const mendLink = cutLink(server, /sync\/push/);
-  await captureByForm(page, { firstName: 'Finn', lastName: 'Fox', company: 'Contoso' });
-  await page.reload();
-  await expect(leadCard(page, 'Finn Fox')).toBeVisible();
-  expect(await lastNamesOnServer(server)).toEqual([]);
+    await page.goto(server.url);
+    await labelled('Email').fill(team.staff.email);
+    await labelled('Code').fill(await mailedCode(server, () => press('Send code')));
+    await press('Spring Expo');
 
-  mendLink();
-  await page.reload();
-  await expectSynced(page);
-  expect(await lastNamesOnServer(server)).toEqual(['Fox']);
+    const mendLink = cutLink(server, /sync\/push/);
+    await press('New form');
+    await labelled('Last name').fill('Foxley');
+    await labelled('Company').fill('Contoso');
+    await press('Save');
+    await expectText('Lead saved');
+    await page.reload();
+    await expectText('Foxley');
+    expect(await lastNamesOnServer(server)).toEqual([]);
+
+    mendLink();
+    await page.reload();
+    await labelled('Sync: Everything is synced').wait();
+    expect(await lastNamesOnServer(server)).toEqual(['Foxley']);
+  } finally {
+    await browser.close();
+  }
 });

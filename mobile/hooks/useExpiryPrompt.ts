@@ -4,7 +4,14 @@ import type { RootParams } from '@/navigation/types';
 import { showSignIn } from '@/services/session/lifecycle';
 import { useSessionStore } from '@/stores/session';
 
-const CAPTURE_SCREENS: (keyof RootParams)[] = ['BadgeScanner', 'CardCapture', 'LeadEdit'];
+const CAPTURE_SCREENS: (keyof RootParams)[] = [
+  'BadgeScanner',
+  'CardCapture',
+  'CardCheck',
+  'CardQueue',
+  'CardRetake',
+  'LeadEdit',
+];
 
 function isCapturing(): boolean {
   const open = navigationRef.isReady() && navigationRef.getCurrentRoute()?.name;

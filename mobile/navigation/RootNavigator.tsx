@@ -10,6 +10,9 @@ import { useTheme } from '@/hooks/useTheme';
 import { AttendeeListScreen } from '@/screens/badge/AttendeeListScreen';
 import { BadgeScannerScreen } from '@/screens/badge/BadgeScannerScreen';
 import { CardCaptureScreen } from '@/screens/card/CardCaptureScreen';
+import { CardCheckScreen } from '@/screens/card/CardCheckScreen';
+import { CardQueueScreen } from '@/screens/card/CardQueueScreen';
+import { CardRetakeScreen } from '@/screens/card/CardRetakeScreen';
 import { EventWizardScreen } from '@/screens/events/EventWizardScreen';
 import { DraftsScreen } from '@/screens/leads/DraftsScreen';
 import { LeadDetailScreen } from '@/screens/leads/LeadDetailScreen';
@@ -54,6 +57,9 @@ export function RootNavigator() {
                 <>
                   <Stack.Screen name="BadgeScanner" component={BadgeScannerScreen} />
                   <Stack.Screen name="CardCapture" component={CardCaptureScreen} />
+                  <Stack.Screen name="CardCheck" component={CardCheckScreen} />
+                  <Stack.Screen name="CardQueue" component={CardQueueScreen} />
+                  <Stack.Screen name="CardRetake" component={CardRetakeScreen} />
                   <Stack.Screen name="LeadEdit" component={LeadEditScreen} />
                   <Stack.Screen name="Drafts" component={DraftsScreen} />
                 </>

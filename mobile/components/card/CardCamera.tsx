@@ -1,30 +1,52 @@
 import { launchImageLibraryAsync } from 'expo-image-picker';
-import { useRef, useState } from 'react';
+import { useRef, useState, type PropsWithChildren, type ReactNode } from 'react';
 import { View } from 'react-native';
 import type { CameraHandle } from '@/components/camera/CameraFeed.types';
 import { CameraScreen } from '@/components/camera/CameraScreen';
 import { Button } from '@/components/ui/Button';
 import { Row } from '@/components/ui/Row';
 import { toast } from '@/components/ui/toast';
-import { reportUnopenedPicture } from '@/hooks/useCardScan';
+import { reportUnkeptPhoto } from '@/hooks/useCards';
 import { makeStyles } from '@/hooks/useTheme';
 import { Shutter } from './Shutter';
 
-export const SUBJECTS = {
-  front: { title: 'Photo card', hint: 'Fill the frame with the card', frameRatio: 1.7 },
+const SUBJECTS = {
+  card: {
+    title: 'Photo card',
+    hint: 'Card in the frame. If it blurs, move back and zoom in',
+    frameRatio: 1.7,
+  },
+  stack: { title: 'Photo card', hint: 'Take one after another, and check them afterwards', frameRatio: 1.7 },
+  front: { title: 'Retake', hint: 'The new photo replaces this card and what you typed', frameRatio: 1.7 },
   back: { title: 'Back of the card', hint: 'The back fills in what the front lacks', frameRatio: 1.7 },
   badge: { title: 'Printed badge', hint: 'Get the name and company in the frame', frameRatio: 1.2 },
 };
 
 interface CardCameraProps {
   subject: keyof typeof SUBJECTS;
+  /** The last photo is being kept, and no other is wanted. */
+  isBusy: boolean;
   onPhoto: (uri: string) => void;
+  /** With it, several may be chosen from the gallery. */
+  onSeveral?: (uris: string[]) => void;
   onClose: () => void;
-  /** Goes on without a photo. */
-  onSkip: () => void;
+  /** Stands to the right of the shutter. */
+  action?: ReactNode;
+  /** More ways to go on when the camera cannot run. */
+  alternatives?: ReactNode;
 }
 
-export function CardCamera({ subject, onPhoto, onClose, onSkip }: CardCameraProps) {
+/** Children stand above the shutter. */
+export function CardCamera({
+  subject,
+  isBusy,
+  onPhoto,
+  onSeveral,
+  onClose,
+  action,
+  alternatives,
+  children,
+}: PropsWithChildren<CardCameraProps>) {
   const styles = useStyles();
   const camera = useRef<CameraHandle>(null);
   const [isReady, setReady] = useState(false);
@@ -33,20 +55,24 @@ export function CardCamera({ subject, onPhoto, onClose, onSkip }: CardCameraProp
   async function takePhoto() {
     setTaking(true);
     const photo = await camera.current?.takePhoto().catch(() => undefined);
-    setTaking(false);
     if (photo) onPhoto(photo);
     else toast.error('The photo was not taken', 'Try again, or choose one from the gallery.');
+    setTaking(false);
   }
 
-  async function choosePhoto() {
+  async function choosePhotos() {
     try {
-      const { assets } = await launchImageLibraryAsync({ mediaTypes: 'images' });
-      if (assets?.[0]) onPhoto(assets[0].uri);
+      const allowsMultipleSelection = Boolean(onSeveral);
+      const { assets } = await launchImageLibraryAsync({ mediaTypes: 'images', allowsMultipleSelection });
+      const uris = (assets ?? []).map(({ uri }) => uri);
+      if (uris.length > 1) onSeveral?.(uris);
+      else if (uris[0]) onPhoto(uris[0]);
     } catch {
-      reportUnopenedPicture();
+      reportUnkeptPhoto();
     }
   }
 
+  const gallery = { icon: 'images-outline', loading: isBusy, onPress: choosePhotos } as const;
   return (
     <CameraScreen
       {...SUBJECTS[subject]}
@@ -55,25 +81,18 @@ export function CardCamera({ subject, onPhoto, onClose, onSkip }: CardCameraProp
       onReady={() => setReady(true)}
       alternatives={
         <>
-          <Button label="Choose a photo" icon="images-outline" variant="secondary" onPress={choosePhoto} />
-          <Button label={subject === 'front' ? 'New form' : 'Skip'} variant="secondary" onPress={onSkip} />
+          <Button label={onSeveral ? 'Choose photos' : 'Choose a photo'} variant="secondary" {...gallery} />
+          {alternatives}
         </>
       }
     >
+      {children}
       <Row>
         <View style={styles.side}>
-          <Button label="Gallery" icon="images-outline" variant="plain" compact onPress={choosePhoto} />
+          <Button label="Gallery" variant="plain" compact {...gallery} />
         </View>
-        <Shutter onPress={takePhoto} disabled={!isReady || isTaking} />
-        <View style={styles.side}>
-          <Button
-            label={subject === 'front' ? 'Type' : 'Skip'}
-            icon={subject === 'front' ? 'create-outline' : 'arrow-forward'}
-            variant="plain"
-            compact
-            onPress={onSkip}
-          />
-        </View>
+        <Shutter onPress={takePhoto} disabled={!isReady || isTaking || isBusy} />
+        <View style={styles.side}>{action}</View>
       </Row>
     </CameraScreen>
   );

@@ -2,16 +2,20 @@ import { View } from 'react-native';
 import { Button } from '@/components/ui/Button';
 import { Notice } from '@/components/ui/Notice';
 import { Row } from '@/components/ui/Row';
-import type { Side } from '@/hooks/useCardScan';
+import { reportUnchangedCard } from '@/hooks/useCards';
+import { useLocalStore } from '@/hooks/useLocalStore';
 import { makeStyles } from '@/hooks/useTheme';
+import { removeBack } from '@/services/card/cardDrafts';
+import { readFailedCardsAgain } from '@/services/card/cardReader';
+import type { CardSide, Side } from '@/services/card/cardSides';
 import type { CardProblem } from '@/services/card/recogniseCard';
-import type { ScannedSide } from '@/services/card/scanSide';
 import { CardThumbnail } from './CardThumbnail';
 
 const PROBLEMS: Record<CardProblem, { title: string; message: string }> = {
   blank: {
     title: 'No text was found',
-    message: 'The photo may be blank or blurred. Retake it from closer, or type the details below.',
+    message:
+      'The photo may be blank or blurred. Retake it from farther back with more zoom, or type the details below.',
   },
   illegible: {
     title: 'The text could not be read',
@@ -20,48 +24,64 @@ const PROBLEMS: Record<CardProblem, { title: string; message: string }> = {
   },
   engine: {
     title: 'Text recognition did not run',
-    message: 'Retake the photo to try again, or type the details below. The photo is kept with the lead.',
+    message:
+      'Read it again once the card reader is on this device, or type the details below. The photo is kept with the lead.',
   },
 };
 
 interface CardPhotosProps {
-  front: ScannedSide;
-  back?: ScannedSide;
-  /** A badge has no back worth reading. */
-  hasBack: boolean;
+  sides: CardSide[];
   onAim: (side: Side) => void;
 }
 
 /** The photos taken, the buttons to take them again, and why one could not be read. */
-export function CardPhotos({ front, back, hasBack, onAim }: CardPhotosProps) {
+export function CardPhotos({ sides: [front, back], onAim }: CardPhotosProps) {
   const styles = useStyles();
-  const retake = (side: Side, label: string) => (
-    <Button label={label} icon="camera-outline" variant="tinted" compact onPress={() => onAim(side)} />
+  const store = useLocalStore();
+  if (!front) return null;
+  const tinted = { variant: 'tinted', compact: true } as const;
+  const retakeFront = (label: string) => (
+    <Button label={label} icon="camera-outline" {...tinted} onPress={() => onAim('front')} />
   );
   // A front that holds only a logo is no problem once the back has been read.
-  const problem = back ? back.problem : front.problem;
+  const problem = front.result?.problem === 'engine' ? 'engine' : (back ?? front).result?.problem;
   return (
     <>
       <Row gap="md">
         <View style={[styles.column, !back && styles.wide]}>
           <CardThumbnail jpeg={front.jpeg} />
-          {back && retake('front', 'Retake front')}
+          {back && retakeFront('Retake front')}
         </View>
         {back ? (
           <View style={styles.column}>
             <CardThumbnail jpeg={back.jpeg} label="Back of the card" />
-            {retake('back', 'Retake back')}
+            <Button
+              label="Remove back"
+              icon="close"
+              {...tinted}
+              onPress={() => removeBack(store, back.leadId).catch(reportUnchangedCard)}
+            />
           </View>
         ) : (
           <View style={styles.column}>
-            {retake('front', 'Retake')}
-            {hasBack && (
-              <Button label="Add back" icon="add" variant="tinted" compact onPress={() => onAim('back')} />
-            )}
+            {retakeFront('Retake')}
+            {!front.badge && <Button label="Add back" icon="add" {...tinted} onPress={() => onAim('back')} />}
           </View>
         )}
       </Row>
-      {problem && <Notice tone="warning" {...PROBLEMS[problem]} />}
+      {problem && (
+        <Notice tone="warning" {...PROBLEMS[problem]}>
+          {problem === 'engine' && (
+            <Button
+              label="Read again"
+              icon="refresh"
+              variant="secondary"
+              compact
+              onPress={() => readFailedCardsAgain(store).catch(reportUnchangedCard)}
+            />
+          )}
+        </Notice>
+      )}
     </>
   );
 }

@@ -7,9 +7,11 @@ import {
   type CardDetail,
   type Contact,
   type ContactField,
+  type LeadProblems,
 } from '@lead-capture/core';
 import { useMemo } from 'react';
 import { View, type TextInputProps } from 'react-native';
+import type { FieldRegistry } from '@/components/lead/form/useFieldRegistry';
 import { Icon } from '@/components/ui/Icon';
 import { IconButton } from '@/components/ui/IconButton';
 import { Row } from '@/components/ui/Row';
@@ -30,12 +32,24 @@ interface DetailFieldProps {
   isDoubtful: boolean;
   /** Text from the card that one tap puts in the field. */
   offers: readonly string[];
+  problems: LeadProblems;
+  fields: FieldRegistry;
   onChange: (fields: Partial<Contact>) => void;
 }
 
-export function DetailField({ detail, contact, isDoubtful, offers, onChange }: DetailFieldProps) {
+export function DetailField({
+  detail,
+  contact,
+  isDoubtful,
+  offers,
+  problems,
+  fields: registry,
+  onChange,
+}: DetailFieldProps) {
   const styles = useStyles();
   const fields = DETAIL_FIELDS[detail];
+  // Of a name, only the last can be wanting.
+  const last = fields.at(-1)!;
   const replacements = useMemo(() => {
     const byValue = new Map<string, Partial<Contact>>();
     for (const offer of offers) {
@@ -54,10 +68,12 @@ export function DetailField({ detail, contact, isDoubtful, offers, onChange }: D
 
   const input = (field: ContactField) => (
     <TextField
+      ref={registry.input(field)}
       label={CONTACT_LABELS[field]}
       value={contact[field]}
+      error={problems[field]}
       onChangeText={(text) => onChange({ [field]: text })}
-      maxLength={LEAD_LIMITS.field}
+      maxLength={field === 'website' ? LEAD_LIMITS.website : LEAD_LIMITS.field}
       autoCapitalize="words"
       autoComplete="off"
       autoCorrect={false}
@@ -68,7 +84,7 @@ export function DetailField({ detail, contact, isDoubtful, offers, onChange }: D
   );
 
   return (
-    <View>
+    <View ref={registry.anchor(last)} collapsable={false}>
       <Row gap="xs" style={styles.inputs}>
         {input(fields[0])}
         {detail === 'name' && (
@@ -77,6 +93,7 @@ export function DetailField({ detail, contact, isDoubtful, offers, onChange }: D
               icon="swap-horizontal"
               label="Swap first and last name"
               tone="brand"
+              style={styles.swap}
               onPress={() => onChange({ firstName: contact.lastName, lastName: contact.firstName })}
             />
             {input('lastName')}
@@ -99,7 +116,9 @@ export function DetailField({ detail, contact, isDoubtful, offers, onChange }: D
 }
 
 const useStyles = makeStyles(({ colors, radius }) => ({
-  inputs: { alignItems: 'flex-end' },
+  inputs: { alignItems: 'flex-start' },
+  // Level with the fields, under their labels.
+  swap: { marginTop: 28 },
   input: { flex: 1 },
   doubtful: { borderRadius: radius.md - 1, backgroundColor: colors.warningGround },
   doubt: { marginTop: 6 },

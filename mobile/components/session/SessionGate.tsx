@@ -4,6 +4,7 @@ import { Button } from '@/components/ui/Button';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { ErrorState } from '@/components/ui/ErrorState';
 import { Screen } from '@/components/ui/Screen';
+import { useCardReading } from '@/hooks/useCards';
 import { useExpiryPrompt } from '@/hooks/useExpiryPrompt';
 import { startAutoSync } from '@/services/auto-sync/autoSync';
 import { setBackgroundSync } from '@/services/auto-sync/backgroundSync';
@@ -48,6 +49,7 @@ export function SessionGate({ children }: PropsWithChildren) {
   useEffect(() => {
     if (phase === 'ready') void setBackgroundSync(store !== undefined);
   }, [phase, store]);
+  useCardReading(store);
   useExpiryPrompt();
 
   if (phase === 'ready') return children;

@@ -1,111 +1,114 @@
-import { LEAD_LIMITS, normalisePhone, unusedLines, type Contact } from '@lead-capture/core';
+import { counted } from '@lead-capture/core';
 import { useState } from 'react';
-import { CardCamera, SUBJECTS } from '@/components/card/CardCamera';
-import { CardFields } from '@/components/card/CardFields';
-import { CardPhotos } from '@/components/card/CardPhotos';
-import { ReadingPhoto } from '@/components/card/ReadingPhoto';
+import { create } from 'zustand';
+import { CardCamera } from '@/components/card/CardCamera';
 import { Button } from '@/components/ui/Button';
-import { Card } from '@/components/ui/Card';
-import { confirm } from '@/components/ui/confirm';
+import { EmptyState } from '@/components/ui/EmptyState';
+import { LoadingState } from '@/components/ui/LoadingState';
 import { Screen } from '@/components/ui/Screen';
-import { SwitchRow } from '@/components/ui/SwitchRow';
-import { toast } from '@/components/ui/toast';
-import { useCardScan } from '@/hooks/useCardScan';
-import { useEvent } from '@/hooks/useEvents';
-import { useLeaveGuard } from '@/hooks/useLeaveGuard';
+import { SegmentedTabs } from '@/components/ui/SegmentedTabs';
+import { usePhotoKeeping, useUncheckedCards } from '@/hooks/useCards';
+import { useCaptureStop } from '@/hooks/useEvents';
 import { useLocalStore } from '@/hooks/useLocalStore';
-import type { Capture } from '@/navigation/params/capture';
 import type { RootScreenProps } from '@/navigation/types';
-import { keepCardImage } from '@/services/database';
+import { scanTick } from '@/services/device/haptics';
+
+const MODES = [
+  { value: false, label: 'One card' },
+  { value: true, label: 'Stack' },
+];
+
+/** The user's choice holds from one capture to the next. */
+const useStackMode = create<boolean>(() => false);
 
 export function CardCaptureScreen({ navigation, route }: RootScreenProps<'CardCapture'>) {
   const { eventId, capture: badge } = route.params;
   const store = useLocalStore();
-  const eventName = useEvent(eventId).data?.name ?? '';
-  const scan = useCardScan(badge && { scanned: badge.content, eventName });
-  const { step, sides, reading, keptSide } = scan;
-  const [edits, setEdits] = useState<Partial<Contact>>({});
-  const [addsNotes, setAddsNotes] = useState(false);
-  const [isKeeping, setKeeping] = useState(false);
+  const stop = useCaptureStop(eventId);
+  const photos = usePhotoKeeping();
+  const unchecked = useUncheckedCards(eventId).data?.length ?? 0;
+  const isStack = useStackMode() && !badge;
+  const [isImporting, setImporting] = useState(false);
 
-  const liftGuard = useLeaveGuard(Boolean(keptSide ?? (badge && !badge.draftId)), async () => {
-    if (keptSide && step.name !== 'checking') {
-      scan.check();
-      return false;
-    }
-    return confirm({
-      title: badge ? 'Discard this badge?' : 'Discard this card?',
-      message: 'It has not been saved as a lead.',
-      confirmLabel: 'Discard',
-      cancelLabel: 'Keep it',
-      destructive: true,
-    });
-  });
+  const newShot = () =>
+    ({
+      eventId,
+      leadId: badge?.draftId ?? store.newId(),
+      side: 'front',
+      badge: badge?.content ?? null,
+    }) as const;
+  const openForm = () => navigation.replace('LeadEdit', { eventId, capture: badge });
+  const openQueue = () => navigation.replace('CardQueue', { eventId });
 
-  function openForm(capture?: Capture) {
-    liftGuard();
-    navigation.replace('LeadEdit', { eventId, capture });
+  async function keepOne(uri: string) {
+    const shot = newShot();
+    if ((await photos.keepAndRead(shot, uri)) && navigation.isFocused())
+      navigation.replace('CardCheck', { eventId, leadId: shot.leadId });
   }
 
-  if (step.name !== 'checking') {
-    const subject = badge ? 'badge' : step.side;
-    return step.name === 'reading' ? (
-      <ReadingPhoto title={SUBJECTS[subject].title} uri={step.uri} onRetake={() => scan.aim(step.side)} />
-    ) : (
-      <CardCamera
-        subject={subject}
-        onPhoto={(uri) => scan.read(step.side, uri)}
-        onClose={keptSide ? scan.check : navigation.goBack}
-        onSkip={keptSide ? scan.check : () => openForm(badge)}
-      />
+  async function stackOne(uri: string) {
+    if (await photos.addToStack(newShot(), uri)) scanTick();
+  }
+
+  async function stackSeveral(uris: string[]) {
+    setImporting(true);
+    const kept = await Promise.all(uris.map((uri) => photos.addToStack(newShot(), uri)));
+    setImporting(false);
+    if (kept.includes(true) && navigation.isFocused()) openQueue();
+  }
+
+  // A badge that was scanned before the event closed can still be finished.
+  if (isImporting || (stop && !badge?.draftId)) {
+    return (
+      <Screen back title="Photo card">
+        {stop ? (
+          <EmptyState {...stop} />
+        ) : (
+          <LoadingState label={`Keeping the photos: ${photos.pending} to go`} />
+        )}
+      </Screen>
     );
   }
 
-  const contact = {
-    ...reading.contact,
-    ...edits,
-    phone: normalisePhone(edits.phone ?? reading.contact.phone),
-  };
-  const otherText = unusedLines(reading.lines, contact).join('\n');
-
-  async function confirmDetails() {
-    setKeeping(true);
-    try {
-      const cardImageId = keptSide ? await keepCardImage(store, keptSide.jpeg) : null;
-      const notes = [badge?.content.notes, addsNotes && otherText]
-        .filter(Boolean)
-        .join('\n')
-        .slice(0, LEAD_LIMITS.notes);
-      openForm({
-        ...badge,
-        source: badge?.source ?? 'card',
-        content: { ...badge?.content, ...contact, notes, cardImageId },
-      });
-    } catch (error) {
-      toast.error('The photo could not be stored', error instanceof Error ? error.message : undefined);
-      setKeeping(false);
-    }
-  }
-
+  const check = { onPress: openQueue, loading: photos.pending > 0 };
   return (
-    <Screen
-      title="Check the details"
-      back
-      right={null}
-      footer={<Button label="Confirm" icon="checkmark" loading={isKeeping} onPress={confirmDetails} />}
-    >
-      {sides.front && <CardPhotos front={sides.front} back={sides.back} hasBack={!badge} onAim={scan.aim} />}
-      <CardFields reading={reading} edits={edits} onChange={(fields) => setEdits({ ...edits, ...fields })} />
-      {otherText ? (
-        <Card>
-          <SwitchRow
-            label="Add the other text to notes"
-            hint={otherText}
-            value={addsNotes}
-            onValueChange={setAddsNotes}
+    <CardCamera
+      subject={badge ? 'badge' : isStack ? 'stack' : 'card'}
+      isBusy={!isStack && photos.pending > 0}
+      onPhoto={isStack ? stackOne : keepOne}
+      onSeveral={badge ? undefined : stackSeveral}
+      onClose={badge?.draftId ? openForm : navigation.goBack}
+      action={
+        isStack ? (
+          <Button
+            label={`Check ${unchecked}`}
+            aria-label={`Check ${counted(unchecked, 'card')}`}
+            compact
+            disabled={unchecked === 0}
+            {...check}
           />
-        </Card>
-      ) : null}
-    </Screen>
+        ) : (
+          <Button label="Type" icon="create-outline" variant="plain" compact onPress={openForm} />
+        )
+      }
+      alternatives={
+        <>
+          {!badge && unchecked > 0 && (
+            <Button label={`Check ${counted(unchecked, 'card')}`} variant="secondary" {...check} />
+          )}
+          <Button label={badge ? 'Skip' : 'New form'} variant="secondary" onPress={openForm} />
+        </>
+      }
+    >
+      {!badge && (
+        <SegmentedTabs
+          label="How many cards"
+          role="radio"
+          options={MODES}
+          value={isStack}
+          onChange={(value) => useStackMode.setState(value)}
+        />
+      )}
+    </CardCamera>
   );
 }

@@ -7,25 +7,12 @@ import { LeadGone, ReadFailure } from '@/components/lead/Unavailable';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { LoadingState } from '@/components/ui/LoadingState';
 import { Screen } from '@/components/ui/Screen';
+import { useCardSides } from '@/hooks/useCards';
 import { useCaptureStop, useEvent } from '@/hooks/useEvents';
+import { useLeadEditor } from '@/hooks/useLeadEditor';
 import { useDrafts } from '@/hooks/useLeads';
-import { useLocalStore } from '@/hooks/useLocalStore';
+import { backToEvent } from '@/navigation/backToEvent';
 import type { RootScreenProps } from '@/navigation/types';
-import { LeadEditor, type EditorTarget } from '@/services/leads/leadEditor';
-
-/** Opens once: the route's parameters change as the draft is stored, and the form must not start over. */
-function useEditor(params: EditorTarget) {
-  const store = useLocalStore();
-  const [target] = useState(params);
-  const [opened, setOpened] = useState<{ editor?: LeadEditor | null; error?: unknown }>({});
-  useEffect(() => {
-    LeadEditor.open(store, target).then(
-      (editor) => setOpened({ editor }),
-      (error: unknown) => setOpened({ error }),
-    );
-  }, [store, target]);
-  return opened;
-}
 
 /** Where a draft stands among the event's, and which follows it. After the last come those that were skipped. */
 function useDraftQueue(eventId: string, draftId: string | undefined) {
@@ -39,12 +26,18 @@ function useDraftQueue(eventId: string, draftId: string | undefined) {
 export function LeadEditScreen({ navigation, route: { params } }: RootScreenProps<'LeadEdit'>) {
   const { eventId } = params;
   const { data: event, error: eventError } = useEvent(eventId);
-  const { editor, error = eventError } = useEditor(params);
+  const { editor, error = eventError } = useLeadEditor(params);
   const stop = useCaptureStop(eventId);
   const below = () => navigation.getState().routes.at(-2);
   const [fromDrafts] = useState(() => below()?.name === 'Drafts');
-  const [resumed] = useState(params.leadId !== undefined);
-  const inQueue = editor?.opening.kind === 'draft' && (fromDrafts || resumed);
+  const [resumedId] = useState(params.leadId);
+  // A card that nobody has confirmed opens beside its photo and its amber marks.
+  const { data: sides, isLoading } = useCardSides(resumedId);
+  const isUnchecked = Boolean(sides?.length);
+  useEffect(() => {
+    if (isUnchecked) navigation.replace('CardQueue', { eventId, leadId: resumedId });
+  }, [isUnchecked, navigation, eventId, resumedId]);
+  const inQueue = editor?.opening.kind === 'draft' && (fromDrafts || resumedId !== undefined);
   const { nextId, ...standing } = useDraftQueue(eventId, inQueue ? editor.opening.id : undefined);
   const message = (content: ReactNode) => (
     <Screen back title="Lead">
@@ -57,7 +50,7 @@ export function LeadEditScreen({ navigation, route: { params } }: RootScreenProp
   // What was begun before capturing stopped can still be finished.
   const isBlank = !params.leadId && !params.capture;
   if (stop && (isBlank || !event)) return message(<EmptyState {...stop} />);
-  if (!editor || !event) return message(<LoadingState />);
+  if (!editor || !event || isLoading || isUnchecked) return message(<LoadingState />);
 
   const { id, kind, source, initial } = editor.opening;
   // A form is the way out when a camera fails, so only its button on Event home can be turned off.
@@ -65,13 +58,8 @@ export function LeadEditScreen({ navigation, route: { params } }: RootScreenProp
   const openLead = (leadId: string) => navigation.replace('LeadEdit', { eventId, leadId });
 
   function goBack() {
-    const { routes } = navigation.getState();
     // The list of drafts is passed over once it is empty.
-    const steps = fromDrafts && inQueue && !nextId ? 2 : 1;
-    const target = routes.at(-1 - steps);
-    // After a reload, the tabs below have forgotten which event was open.
-    if (target?.name !== 'Tabs' || target.state) return navigation.pop(steps);
-    navigation.popTo('Tabs', { screen: 'Events', params: { screen: 'EventHome', params: { eventId } } });
+    backToEvent(navigation, eventId, fromDrafts && inQueue && !nextId ? 2 : 1);
   }
 
   function goOn() {
@@ -108,6 +96,7 @@ export function LeadEditScreen({ navigation, route: { params } }: RootScreenProp
       editor={editor}
       event={event}
       offersNext={inQueue ? nextId !== undefined : kind !== 'lead' && canRepeat}
+      isFresh={!inQueue}
       queue={standing.place > 0 ? { ...standing, onSkip: goOn } : undefined}
       onStored={pointAtDraft}
       onExit={exit}

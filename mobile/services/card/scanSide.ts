@@ -1,11 +1,4 @@
-import {
-  combineReadings,
-  exactReading,
-  foldText,
-  readBadge,
-  readCard,
-  type CardReading,
-} from '@lead-capture/core';
+import { foldText, readBadge, readCard, withCodes, type CardReading } from '@lead-capture/core';
 import { readCodesInImage } from '../device/codes';
 import { pictures } from '../device/picture';
 import { recogniseCard, type CardProblem } from './recogniseCard';
@@ -19,11 +12,6 @@ export interface ScannedSide {
   problem?: CardProblem;
 }
 
-function readCode(payload: string): CardReading {
-  const { contact, notes } = readBadge(payload);
-  return { ...exactReading(contact), lines: notes ? [notes] : [] };
-}
-
 /**
  * Reads the print and any QR code on a photo. `eventName` is printed on badges, and is nobody's company.
  * It rejects only if the photo cannot be opened.
@@ -31,17 +19,20 @@ function readCode(payload: string): CardReading {
 export async function scanSide(uri: string, eventName?: string): Promise<ScannedSide> {
   const [{ picture, lines, problem }, payloads] = await Promise.all([
     pictures.open(uri).then(recogniseCard),
-    // The print is still worth reading if the decoder fails. A badge's code has been scanned already.
+    // The print is still worth reading if the decoder fails. A badge's code is read by the event's own rules.
     eventName === undefined ? readCodesInImage(uri).catch(() => []) : [],
-  ]).finally(() => pictures.discard(uri));
+  ]);
   const jpeg = await storedCopy(picture, lines).finally(() => picture.release());
   const printed = lines.filter(({ text }) => !eventName || !namesEvent(text, eventName));
-  const codes = payloads.map(readCode);
-  const codeNamesSomeone = codes.some(({ contact }) => contact.lastName);
+  const codes = payloads.map((payload) => readBadge(payload));
+  const reading = withCodes(
+    readCard(printed),
+    codes.map(({ contact }) => contact),
+  );
   return {
     jpeg,
-    reading: combineReadings([...codes, readCard(printed)]),
-    problem: codeNamesSomeone ? undefined : problem,
+    reading: { ...reading, lines: [...reading.lines, ...codes.map(({ notes }) => notes).filter(Boolean)] },
+    problem: codes.some(({ contact }) => contact.lastName) ? undefined : problem,
   };
 }
 

@@ -1,7 +1,11 @@
 import type { CardLine } from '@lead-capture/core';
+import { pictures } from '../device/picture';
 import type { Picture, Region } from '../device/picture.types';
 
 const MAX_BYTES = 200_000;
+
+/** As large as a photo is read, and fine enough to keep its small print. */
+const WAITING_COPY = { longSide: 2000, quality: 0.92 };
 
 /** Tried in turn until one is small enough. */
 const ENCODINGS = [
@@ -50,4 +54,15 @@ export async function storedCopy(picture: Picture, lines: readonly CardLine[]): 
     if ((jpeg.length * 3) / 4 <= MAX_BYTES) break;
   }
   return jpeg;
+}
+
+/** For a photo that has not been read yet: a copy to show and sync meanwhile, and one to read. Both in base64. */
+export async function copiesOf(uri: string): Promise<{ jpeg: string; original: string }> {
+  const photo = await pictures.open(uri);
+  const copy = await photo.cut(cardRegion(photo, []), WAITING_COPY.longSide).finally(() => photo.release());
+  try {
+    return { original: await copy.toJpeg(WAITING_COPY.quality), jpeg: await storedCopy(copy, []) };
+  } finally {
+    copy.release();
+  }
 }

@@ -56,4 +56,7 @@ export async function removeOrphans(db: SqlWriter): Promise<void> {
        SELECT id FROM cardImages WHERE ${IS_UNUSED}
        EXCEPT ${WAITING_PHOTO_IDS})`,
   );
+  await db.run(
+    'DELETE FROM cardSides WHERE NOT EXISTS (SELECT 1 FROM leads WHERE leads.id = leadId AND draft = 1)',
+  );
 }

@@ -1,6 +1,8 @@
 import { recognizeText } from '@infinitered/react-native-mlkit-text-recognition';
 import { scanFromURLAsync } from 'expo-camera';
 import { scanSide } from '@/services/card/scanSide';
+import { copiesOf } from '@/services/card/storedCopy';
+import { pictures } from '@/services/device/picture';
 
 /** What the stand-in for the image manipulator knows of a picture. */
 interface FakeImage {
@@ -105,6 +107,7 @@ beforeEach(() => {
 
 // No file is left in the cache, and no picture in memory.
 afterEach(() => {
+  pictures.discard(PHOTO);
   expect([mockFiles.size, mockHeld.size]).toEqual([0, 0]);
 });
 
@@ -135,6 +138,13 @@ test('a 48-megapixel photo is read at 2,000 pixels and kept within 200 KB', asyn
   const { jpeg } = await scanSide(PHOTO);
 
   expect(seen).toMatchObject([{ width: 2000, height: 1500 }]);
+  expect(jpeg.length * 0.75).toBeLessThanOrEqual(200_000);
+});
+
+test('a photo waits to be read at 2,000 pixels, beside a copy within 200 KB', async () => {
+  const { jpeg } = await copiesOf(PHOTO);
+
+  expect(mockKept[0]).toMatchObject({ width: 2000, height: 1500 });
   expect(jpeg.length * 0.75).toBeLessThanOrEqual(200_000);
 });
 

@@ -33,6 +33,8 @@ interface LeadFormProps {
   editor: LeadEditor;
   event: TradeEvent;
   offersNext: boolean;
+  /** It comes straight from a camera, so it looks new although its draft is stored already. */
+  isFresh: boolean;
   /** Set while drafts are finished one after another. */
   queue?: DraftQueue;
   onStored: () => void;
@@ -56,6 +58,7 @@ export function LeadForm({
   editor,
   event,
   offersNext,
+  isFresh,
   queue,
   onStored,
   onExit,
@@ -63,7 +66,8 @@ export function LeadForm({
   onStartAgain,
 }: LeadFormProps) {
   const styles = useStyles();
-  const { kind, source, initial, restored } = editor.opening;
+  const { source, initial, restored } = editor.opening;
+  const kind = isFresh && editor.opening.kind === 'draft' ? 'new' : editor.opening.kind;
   const { fields, scrollRef, contentRef } = useFieldRegistry();
   const form = useLeadForm({ editor, event, fields, onExit });
   const { values, prompt, failure, setValue, setFailure } = form;

@@ -5,8 +5,10 @@ import { errorMessage } from '@/services/api/client';
 import type { LeadEditor } from '@/services/leads/leadEditor';
 
 interface AutosaveEvents {
-  onStored: () => void;
+  onStored?: () => void;
   onFailure: (error: unknown) => void;
+  /** For a screen that is left on the way to the next step. */
+  isSilent?: boolean;
 }
 
 /** Keeps every change on the device, and says so when the form is left. Returns whether `values` are kept. */
@@ -14,7 +16,7 @@ export function useAutosave(
   editor: LeadEditor,
   values: LeadContent,
   latest: TradeEvent,
-  { onStored, onFailure }: AutosaveEvents,
+  { onStored, onFailure, isSilent }: AutosaveEvents,
 ) {
   // The values use the names of the options as the form first showed them.
   const [event] = useState(latest);
@@ -23,7 +25,7 @@ export function useAutosave(
     editor.keep(content, event).then((stored) => {
       if (!stored) return;
       setKeptValues(content);
-      onStored();
+      onStored?.();
     }, onFailure);
   });
   useEffect(() => keep(values), [values]);
@@ -32,11 +34,11 @@ export function useAutosave(
     () => () => {
       const kept = editor.opening.kind === 'lead' ? 'Changes kept, but not saved' : 'Kept as a draft';
       editor.leave().then(
-        (leftTyping) => leftTyping && toast.info(kept),
+        (leftTyping) => leftTyping && !isSilent && toast.info(kept),
         (error) => toast.error('Your last changes were not kept', errorMessage(error)),
       );
     },
-    [editor],
+    [editor, isSilent],
   );
   return keptValues === values;
 }

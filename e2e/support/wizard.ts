@@ -54,6 +54,11 @@ export async function dragQuestion(page: Page, from: number, to: number) {
   await handles.nth(from).hover();
   const target = (await handles.nth(to).boundingBox())!;
   await page.mouse.down();
-  await page.mouse.move(target.x + target.width / 2, target.y + target.height / 2, { steps: 12 });
+  await expect(async () => {
+    await page.mouse.move(target.x + target.width / 2, target.y, { steps: 6 });
+    await page.mouse.move(target.x + target.width / 2, target.y + target.height / 2, { steps: 6 });
+    // The question in that place has stepped aside.
+    expect((await handles.nth(to).boundingBox())!.y).not.toBeCloseTo(target.y, -1);
+  }).toPass({ timeout: 30_000 });
   await page.mouse.up();
 }

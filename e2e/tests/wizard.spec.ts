@@ -85,7 +85,7 @@ test('changes to an active event reach the server only when saved', async ({ ope
 });
 
 for (const state of ['draft', 'active'] as const) {
-  test(`questions added to a ${state} event are kept over a reload`, async ({ openApp, server, team }) => {
+  test(`questions added to the ${state} event are kept over a reload`, async ({ openApp, server, team }) => {
     const event = await seedEvent(server.context, team, { state });
     const page = await openApp(team.admin, `event-wizard?eventId=${event.id}`);
     await page.getByRole('tab', { name: 'Step 3' }).click();

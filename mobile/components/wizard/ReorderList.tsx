@@ -34,7 +34,9 @@ export function ReorderList<Item extends { id: string }>({
         renderItem={({ item, index }) => <View role="listitem">{renderItem(item, index, handle)}</View>}
         onDragEnd={({ fromIndex, toIndex }) => onMove(fromIndex, toIndex)}
         customHandle
+        // Only the handle drags, so a quick start is no scroll.
         dragActivationDelay={0}
+        dragActivationFailOffset={Infinity}
         enableActiveItemSnap={false}
         activeItemScale={1.02}
         overDrag="vertical"

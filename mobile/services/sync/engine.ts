@@ -1,5 +1,6 @@
 import type { Profile } from '@lead-capture/core';
 import { StorageFullError, type LocalStore } from '../database';
+import { readNextWait } from '../database/queue';
 import { createBatchSizes } from './batchSize';
 import { CHECK_INTERVAL } from './changes';
 import { isRefusal, type Http } from './http';
@@ -76,6 +77,7 @@ export function createSyncEngine({
   let stopped = false;
   let isFull = false;
   let failedRounds = 0;
+  let rest = CHECK_INTERVAL;
 
   async function runOne(force: boolean): Promise<SyncOutcome> {
     if (!stopped) abandoner = new AbortController();
@@ -98,6 +100,8 @@ export function createSyncEngine({
     const outcome = toOutcome(errors);
     isFull ||= outcome.kind === 'deviceFull';
     if (!signal.aborted) failedRounds = errors.length > 0 ? failedRounds + 1 : 0;
+    const nextWait = await readNextWait(store, store.now()).catch(() => Infinity);
+    rest = Math.min(nextWait, failedRounds === 1 ? FIRST_RETRY : CHECK_INTERVAL);
     return outcome;
   }
 
@@ -116,8 +120,7 @@ export function createSyncEngine({
       if (force) abandoner.abort();
       return (running ??= runWhileWanted());
     },
-    // Later retries fall due at multiples of the interval, so the regular rounds serve them.
-    restAfterRound: () => (failedRounds === 1 ? FIRST_RETRY : CHECK_INTERVAL),
+    restAfterRound: () => rest,
     async stop() {
       stopped = true;
       abandoner.abort();

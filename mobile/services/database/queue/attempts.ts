@@ -92,6 +92,14 @@ export function countFailure(
   );
 }
 
+/** Milliseconds until the next item that is not due yet will be. */
+export async function readNextWait(db: SqlReader, now: number): Promise<number> {
+  const [row] = await db.all<{ wait: number | null }>(
+    `SELECT min(nullif(${waitLeft(now)}, 0)) AS wait FROM queue WHERE attempts > 0 AND state = 'waiting'`,
+  );
+  return row?.wait ?? Infinity;
+}
+
 export const retryRefused = (db: SqlWriter) => db.run(`${START_AFRESH} WHERE state = 'refused'`);
 
 /** Gives one failed or refused item, or all of them, a new set of attempts. */

@@ -1,6 +1,7 @@
 import { readRefusal, readReply, type ReplySchema } from '@lead-capture/core';
 import { create, isAxiosError, type AxiosRequestConfig } from 'axios';
 import { useSessionStore } from '@/stores/session';
+import { untilStalled } from './untilStalled';
 
 export interface Destination {
   serverUrl: string;
@@ -27,7 +28,7 @@ api.interceptors.request.use((config) => {
 
 /** Makes a call, and believes its reply only if it fits the schema. */
 export const request = async <Reply>(schema: ReplySchema<Reply>, config: AxiosRequestConfig) =>
-  readReply(schema, (await api.request(config)).data);
+  readReply(schema, (await untilStalled(api, config)).data);
 
 export const refusalOf = (error: unknown) =>
   isAxiosError(error) && error.response ? readRefusal(error.response) : undefined;

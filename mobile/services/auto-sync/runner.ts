@@ -18,7 +18,8 @@ export function startRunner({ credentials, store }: Account) {
   const engine = createSyncEngine({
     store,
     http: httpFor(credentials),
-    hasRoom: async () => (await readFreeSpace()) > ROOM_FOR_CAPTURES,
+    // A device that cannot tell, as Safari before 17, downloads until a write fails.
+    hasRoom: async () => (await readFreeSpace().catch(() => Infinity)) > ROOM_FOR_CAPTURES,
     onProgress: () => useSyncStore.setState({ problem: null }),
     // Not awaited: a slow logo must not hold up leads.
     onProfile: (profile) => void keepProfile(credentials, profile).catch(() => {}),

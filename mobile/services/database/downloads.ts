@@ -70,7 +70,8 @@ export async function planDownloads(db: SqlWriter, leadCounts: Record<string, nu
   );
   await db.run(
     `UPDATE events SET wanted = 1
-     WHERE wanted = 0 AND (leadsLeft = 0 OR data ->> 'state' != 'closed' OR data ->> 'endDate' >= ?)`,
+     WHERE wanted = 0 AND (leadsLeft = 0 OR data ->> 'state' != 'closed' OR data ->> 'endDate' >= ?
+       OR EXISTS (SELECT 1 FROM leads WHERE eventId = events.id))`,
     [formatISO(subMonths(reply.serverTime, RECENT_MONTHS), { representation: 'date' })],
   );
 }

@@ -1,7 +1,7 @@
 import { attendeePageSchema, pullReplySchema, sentLeadSchema } from '@lead-capture/core';
 import { nextListPage } from '../badges/listDownload';
 import { StorageFullError, type LocalStore } from '../database';
-import { advanceDownload, readNextDownload } from '../database/downloads';
+import { advanceDownload, downloadEvents, readNextDownload } from '../database/downloads';
 import { storeIncoming } from '../database/incoming';
 import { findLead } from '../database/leadRows';
 import { readMeta } from '../database/meta';
@@ -46,7 +46,7 @@ export const pullAttendees: Step = async (round) => {
   return true;
 };
 
-/** Brings one lead, such as one of an older event, to the device. False if the server has none that the user may see. */
+/** Brings one lead ahead of its event, which follows to keep it current. False if the user may see no such lead. */
 export async function fetchLead(store: LocalStore, http: Http, id: string): Promise<boolean> {
   try {
     const lead = await call(http, { method: 'GET', path: `/sync/leads/${id}` }, sentLeadSchema);
@@ -54,6 +54,7 @@ export async function fetchLead(store: LocalStore, http: Http, id: string): Prom
       // A copy that is here already is kept current by its event, and may be newer.
       if (!(await findLead(db, id))) await storeIncoming(db, store.userId, [lead]);
     }, 'sync');
+    await downloadEvents(store, [lead.eventId]);
     return typeof lead.mergedInto === 'string' ? fetchLead(store, http, lead.mergedInto) : true;
   } catch (error) {
     if (isRefusal(error, 400, 404)) return false;

@@ -3,7 +3,8 @@ import { createServer, type ServerResponse } from 'node:http';
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { create } from 'axios';
 import { expect, onTestFinished, test, vi } from 'vitest';
-import { axiosHttp, STALL_LIMIT } from '@/services/api/axiosHttp';
+import { axiosHttp } from '@/services/api/axiosHttp';
+import { STALL_LIMIT } from '@/services/api/untilStalled';
 import { gzipBody } from '@/services/device/gzipBody.web';
 
 /** A request whose reply the test writes piece by piece, while it moves the timers. */

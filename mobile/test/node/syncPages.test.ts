@@ -86,7 +86,7 @@ test('what a device holds stays, and stays current, as its event grows old', asy
   expect(await held()).toBe(4);
 });
 
-test('one lead of an older event can be fetched alone', async () => {
+test('one lead of an older event can be fetched at once, and its event follows', async () => {
   const { store, engine, direct, closedOn, held } = await setUp();
   const [lead] = (await closedOn('2024-05-01', 3)).leads;
   await engine.sync();
@@ -96,6 +96,8 @@ test('one lead of an older event can be fetched alone', async () => {
 
   expect(await readLead(store, lead.id)).toMatchObject({ lastName: lead.lastName });
   expect(await held()).toBe(1);
+  await engine.sync();
+  expect(await held()).toBe(3);
 });
 
 test('an idle round is one small request, however many events there are', async () => {

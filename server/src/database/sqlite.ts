@@ -1,6 +1,5 @@
 import Sqlite from 'better-sqlite3';
 import { SqliteAdapter, SqliteDialect, SqliteDriver } from 'kysely';
-import { reusingStatements } from './reusingStatements';
 
 /** SQLite can roll back schema changes, though Kysely assumes not. So an interrupted migration leaves nothing. */
 class TransactionalAdapter extends SqliteAdapter {
@@ -29,7 +28,7 @@ export function sqliteDialect(file: string) {
   database.pragma('secure_delete = ON');
   // Bulk writes would otherwise spill their undo journal to disk.
   database.pragma('temp_store = MEMORY');
-  const config = { database: reusingStatements(database) };
+  const config = { database };
   const driver = Object.assign(new SqliteDriver(config), {
     // On a full disk SQLite has rolled back already, and a second try would hide that error behind its own.
     async rollbackTransaction() {

@@ -21,6 +21,7 @@ export const SAVED_WORK = `
 
   ALTER TABLE queue ADD COLUMN saveNumber INTEGER NOT NULL DEFAULT 0;
   ALTER TABLE queue ADD COLUMN sentLength INTEGER DEFAULT 0;
+  UPDATE queue SET state = 'waiting', attempts = 0, nextTryAt = 0, reason = '' WHERE state = 'failed';
   CREATE INDEX queueInOrder ON queue (entity, resend, saveNumber DESC, entityId);
   CREATE INDEX queueByAttempts ON queue (attempts) WHERE attempts > 0;
 

@@ -1,5 +1,5 @@
 import { gzipSync } from 'node:zlib';
-import { STALL_LIMIT } from '../../../services/api/axiosHttp';
+import { STALL_LIMIT } from '../../../services/api/untilStalled';
 import { readSyncSummary, type Http, type HttpRequest, type SyncEngine } from '../../../services/sync';
 import type { LocalStore } from '../../../services/database';
 

@@ -4,6 +4,7 @@ import { View } from 'react-native';
 import { Icon } from '@/components/ui/Icon';
 import { Text } from '@/components/ui/Text';
 import { Touchable } from '@/components/ui/Touchable';
+import { useIsLaptop } from '@/hooks/useIsLaptop';
 import { makeStyles } from '@/hooks/useTheme';
 
 const METHODS = [
@@ -17,7 +18,7 @@ export function CaptureButtons({ event }: { event: TradeEvent }) {
   const navigation = useNavigation();
   const styles = useStyles();
   return (
-    <View style={styles.dock}>
+    <View style={[styles.dock, useIsLaptop() && styles.atEdge]}>
       {METHODS.filter(({ toggle }) => event[toggle]).map(({ screen, label, icon }, place) => {
         const tone = place === 0 ? 'onBrand' : 'brand';
         return (
@@ -47,6 +48,7 @@ const useStyles = makeStyles(({ colors, radius, space }) => ({
     borderTopWidth: 1,
     borderColor: colors.border,
   },
+  atEdge: { paddingBottom: space.lg },
   button: {
     flex: 1,
     minHeight: 88,

@@ -14,7 +14,7 @@ export function DraftsRow({ event }: { event: TradeEvent }) {
         icon="document-text-outline"
         tone="warning"
         title={counted(drafts, 'draft')}
-        subtitle="Kept safe, but not counted until finished"
+        subtitle="Not counted until finished"
         onPress={() => navigation.navigate('Drafts', { eventId: event.id })}
       />
     </Card>

@@ -53,7 +53,8 @@ export const LeadCard = memo(function LeadCard({
         onPress={() => navigation.navigate('LeadDetail', { leadId: lead.id })}
         style={styles.main}
       >
-        <View style={styles.text}>
+        <View style={styles.top}>
+          <View style={styles.text}>
           <Text variant="name" numberOfLines={2}>
             {name}
           </Text>
@@ -62,17 +63,19 @@ export const LeadCard = memo(function LeadCard({
               {roleAndCompany(lead)}
             </Text>
           ) : null}
-          {excerpt ? (
-            <Text variant="small" numberOfLines={search ? 2 : 1} style={styles.line}>
-              {excerpt}
-            </Text>
-          ) : null}
-          <Text variant="caption" tone="secondary" numberOfLines={2} style={styles.line}>
+          </View>
+          <ScoreTile score={lead.score} event={event} />
+        </View>
+        {excerpt ? (
+          <Text variant="small" numberOfLines={search ? 2 : 1}>
+            {excerpt}
+          </Text>
+        ) : null}
+        <LeadStatuses lead={lead}>
+          <Text variant="caption" tone="secondary" numberOfLines={2} style={styles.origin}>
             {origin.filter(Boolean).join(' · ')}
           </Text>
-          <LeadStatuses lead={lead} />
-        </View>
-        <ScoreTile score={lead.score} event={event} />
+        </LeadStatuses>
       </Touchable>
       {email || phone || onDelete ? (
         <View style={styles.actions}>
@@ -118,16 +121,10 @@ export const LeadCard = memo(function LeadCard({
 });
 
 const useStyles = makeStyles(({ colors, size, space }) => ({
-  main: {
-    flexDirection: 'row',
-    alignItems: 'flex-start',
-    gap: space.md,
-    padding: space.md,
-    paddingLeft: space.lg,
-    outlineOffset: -2,
-  },
+  main: { padding: space.md, paddingLeft: space.lg, outlineOffset: -2 },
+  top: { flexDirection: 'row', alignItems: 'flex-start', gap: space.md },
   text: { flex: 1 },
-  line: { marginTop: space.xs },
+  origin: { flexShrink: 1 },
   actions: {
     flexDirection: 'row',
     alignItems: 'center',

@@ -1,4 +1,5 @@
 import { interactionOf } from '@lead-capture/core';
+import type { PropsWithChildren } from 'react';
 import { Row } from '@/components/ui/Row';
 import { StatusPill, type StatusPillProps } from '@/components/ui/StatusPill';
 import { useTheme } from '@/hooks/useTheme';
@@ -30,15 +31,17 @@ export function statusesOf(lead: ShownLead): StatusPillProps[] {
   return statuses.filter((status) => !!status);
 }
 
-export function LeadStatuses({ lead }: { lead: ShownLead }) {
+/** Children share the pills' line. */
+export function LeadStatuses({ lead, children }: PropsWithChildren<{ lead: ShownLead }>) {
   const { space } = useTheme();
   const statuses = statusesOf(lead);
-  if (statuses.length === 0) return null;
+  if (statuses.length === 0 && !children) return null;
   return (
-    <Row wrap gap="xs" style={{ marginTop: space.sm }}>
+    <Row wrap gap="xs" style={{ marginTop: children ? space.xs : space.sm }}>
       {statuses.map((status) => (
         <StatusPill key={status.label} {...status} />
       ))}
+      {children}
     </Row>
   );
 }

@@ -20,12 +20,12 @@ export function MissingHistory({ eventId }: { eventId?: string }) {
 
   const older = eventId
     ? 'This older event’s leads are not on this device.'
-    : `Not on this device, and not searched: ${counted(olderEventIds.length, 'older event')}.`;
+    : `The list and search leave out ${counted(olderEventIds.length, 'older event')}.`;
   const coming = `About ${counted(leadsComing, 'more lead')} to download${offline ? ' once you are online.' : '…'}`;
   return (
     <View aria-live="polite" style={styles.strip}>
-      <Icon name="cloud-download-outline" size={18} tone="info" />
-      <Text variant="small" tone="info" style={styles.text}>
+      <Icon name="cloud-download-outline" size={18} tone="secondary" />
+      <Text variant="small" tone="secondary" style={styles.text}>
         {leadsComing > 0 ? coming : older}
       </Text>
       {leadsComing === 0 && (
@@ -51,7 +51,7 @@ const useStyles = makeStyles(({ colors, radius, size, space }) => ({
     paddingLeft: space.md,
     paddingRight: space.xs,
     borderRadius: radius.md,
-    backgroundColor: colors.infoGround,
+    backgroundColor: colors.inset,
   },
   text: { flex: 1, paddingVertical: space.xs },
 }));

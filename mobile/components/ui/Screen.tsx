@@ -44,7 +44,7 @@ export function Screen({
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   const navigation = useContext(NavigationContext);
-  const aboveTabBar = useContext(BottomTabBarHeightContext) !== undefined;
+  const aboveTabBar = Boolean(useContext(BottomTabBarHeightContext));
   // Only forms have a footer, and they cover the tab bar.
   const bottomInset = aboveTabBar && !scrolling.footer ? 0 : insets.bottom;
   const maxWidth = wide === 'full' ? size.table : wide ? size.wideColumn : size.column;

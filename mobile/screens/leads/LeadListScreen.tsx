@@ -2,7 +2,7 @@ import { canCapture } from '@lead-capture/core';
 import { useNavigation } from '@react-navigation/native';
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import { useMemo, useState } from 'react';
-import { View } from 'react-native';
+import { RefreshControl, ScrollView, View } from 'react-native';
 import { FilterBar } from '@/components/lead/list/FilterBar';
 import { LeadRows } from '@/components/lead/list/LeadRows';
 import { useScrollWindow } from '@/components/lead/list/useScrollWindow';
@@ -18,6 +18,7 @@ import { useFirstSyncPending } from '@/hooks/useFirstSyncPending';
 import { useIsLaptop } from '@/hooks/useIsLaptop';
 import { useLeadSearch } from '@/hooks/useLeadSearch';
 import { useMissingLeads } from '@/hooks/useMissingLeads';
+import { usePullToRefresh } from '@/hooks/usePullToRefresh';
 import { useProfile } from '@/hooks/useSession';
 import { makeStyles } from '@/hooks/useTheme';
 import type { LeadsParams } from '@/navigation/params/leads';
@@ -46,6 +47,7 @@ export function LeadListScreen({
   const { eventId, sort, ...narrowing } = filter;
   const { isMissing } = useMissingLeads(eventId);
   const firstSyncPending = useFirstSyncPending();
+  const refresh = usePullToRefresh();
   const narrowed = search !== '' || Object.values(narrowing).some((value) => value !== undefined);
   function clear() {
     setSearch('');
@@ -74,6 +76,10 @@ export function LeadListScreen({
       );
     }
     if (firstSyncPending) return <LoadingState />;
+    return (<ScrollView refreshControl={<RefreshControl {...refresh} />} keyboardShouldPersistTaps="handled" contentContainerStyle={styles.fill}>{emptyState()}</ScrollView>);
+  }
+
+  function emptyState() {
     return narrowed ? (
       <EmptyState
         icon="search-outline"
@@ -113,5 +119,6 @@ export function LeadListScreen({
 }
 
 const useStyles = makeStyles(({ space }) => ({
+  fill: { flexGrow: 1 },
   missing: { paddingHorizontal: space.lg, paddingBottom: space.sm },
 }));

@@ -18,13 +18,13 @@ const ROW_HEIGHT = Platform.OS === 'web' ? 32 : 44;
 
 const COLUMNS = {
   Score: { width: 84 },
-  Name: { flex: 3 },
-  Company: { flex: 3 },
+  Name: { flex: 4 },
+  Company: { flex: 3.4 },
   Notes: { flex: 5 },
-  Event: { flex: 2.4 },
+  Event: { flex: 2.6 },
   'Captured by': { flex: 2.2 },
   When: { width: 128 },
-  Status: { width: 150 },
+  Status: { width: 136 },
 } satisfies Record<string, ViewStyle>;
 
 type Column = keyof typeof COLUMNS;

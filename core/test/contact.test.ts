@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import {
+  conversationExcerpt,
   dialledSoFar,
   EMPTY_CONTACT,
   fitPhone,
@@ -10,6 +11,7 @@ import {
   normaliseEmail,
   normalisePhone,
   readPhone,
+  phoneRemark,
   searchTerms,
   searchText,
   suggestEmail,
@@ -149,6 +151,15 @@ describe('phone numbers', () => {
     expect(dialledSoFar('+')).toBe('+');
   });
 
+  it('remarks on a number that cannot be right, but not while it is still short', () => {
+    expect(phoneRemark('+14155550132', true)).toBeUndefined();
+    expect(phoneRemark('', true)).toBeUndefined();
+    expect(phoneRemark('+1415555', false)).toBeUndefined();
+    expect(phoneRemark('+14155', true)).toMatch(/^Check this number/);
+    expect(phoneRemark('+14155550132204', false)).toMatch(/too long/);
+    expect(phoneRemark('ask reception', false)).toMatch(/goes to the notes/);
+  });
+
   it('groups a number as its country does', () => {
     expect(formatPhone('+442079460958')).toBe('+44 20 7946 0958');
     expect(formatPhone('4155550132', 'US')).toBe('(415) 555-0132');
@@ -195,6 +206,13 @@ describe('search', () => {
   it('finds a national number by its international form, and no other number', () => {
     expect(finds('+44 20 7946 0958', '02079460958')).toBe(true);
     expect(finds('020 7946 0959')).toBe(false);
+  });
+
+  it('shows the part of the conversation that matched', () => {
+    const lead = { notes: 'One two three\nfour five Zürich six', answers: { next: ['Send samples'] } };
+    expect(conversationExcerpt(lead, '')).toBe('One two three four five Zürich six');
+    expect(conversationExcerpt(lead, 'zoe zurich')).toBe('…three four five Zürich six');
+    expect(conversationExcerpt(lead, 'sample')).toBe('Send samples');
   });
 
   it('folds Greek capitals and a final sigma alike', () => {

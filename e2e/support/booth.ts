@@ -25,7 +25,7 @@ export const expectSynced = (page: Page) => expect(button(page, 'Sync: Everythin
 export async function reconnect(page: Page) {
   await page.context().setOffline(true);
   await expect(button(page, /^Sync: Offline/)).toBeVisible();
-  const pulled = page.waitForResponse(/sync\/pull/);
+  const pulled = page.waitForResponse(/sync\/changes/);
   await page.context().setOffline(false);
   await pulled;
   await expectSynced(page);

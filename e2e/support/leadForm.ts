@@ -25,7 +25,8 @@ export function answer(page: Page, question: string, option: string) {
   const choices = page
     .getByRole('radiogroup', { name: question })
     .or(page.getByRole('group', { name: question }));
-  return choices.getByText(option, { exact: true }).click();
+  const named = { name: option, exact: true };
+  return choices.getByRole('radio', named).or(choices.getByRole('checkbox', named)).click();
 }
 
 /** Fills the open form, saves it and waits until it has closed. */

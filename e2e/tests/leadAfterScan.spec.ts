@@ -19,6 +19,12 @@ test('after a scan the questions are in view, and Save and next returns to the s
   await expectAccessible(page);
   await answer(page, 'Interest', '5');
 
+  await button(page, 'Add a note').click();
+  const notes = leadField(page, 'notes');
+  await expect(notes).toBeFocused();
+  await page.keyboard.insertText('A line\n'.repeat(12));
+  expect(await notes.evaluate((area) => area.scrollHeight - area.clientHeight)).toBeLessThan(2);
+
   await button(page, /^Mei Tan/).click();
   await expect(leadField(page, 'firstName')).toBeFocused();
   await button(page, 'Save and next').click();
@@ -32,7 +38,7 @@ test('a rescan says who captured the badge, and a merge carries on with that lea
   team,
 }) => {
   const capturedAt = Date.parse('2025-03-15T09:42Z');
-  const [known] = await booth.seed({
+  await booth.seed({
     lastName: 'Tan',
     rawScan: 'A-0017',
     capturedBy: team.admin.id,
@@ -46,7 +52,7 @@ test('a rescan says who captured the badge, and a merge carries on with that lea
 
   await expect(leadField(page, 'lastName')).toHaveValue('Tan');
   await saveLead(page, { jobTitle: 'Buyer' });
-  await expect.poll(booth.stored).toMatchObject([{ id: known!.id, jobTitle: 'Buyer', notes: '' }]);
+  await expect.poll(booth.stored).toMatchObject([{ capturedAt, jobTitle: 'Buyer', notes: '' }]);
 });
 
 test('a rescan can be kept as a second lead, without a second prompt', async ({ booth, camera }) => {

@@ -1,4 +1,4 @@
-import { button, openLead, reconnect, test } from '../support/booth';
+import { BUDGET, button, INTEREST, NEXT_STEP, PRODUCTS, openLead, reconnect, test } from '../support/booth';
 import {
   answer,
   captureByForm,
@@ -22,10 +22,10 @@ test('a reload in mid-form keeps what was typed', async ({ booth }) => {
   await expect(page.getByRole('checkbox', { name: 'Valves' })).toBeChecked();
   await saveLead(page, { lastName: 'Tan', email: 'mei@example.com' });
   await expect(leadCard(page, 'Mei Tan')).toBeVisible();
-  await expect(button(page, /unfinished capture/)).toBeHidden();
+  await expect(button(page, /^\d+ drafts?/)).toBeHidden();
 });
 
-test('Back keeps an unfinished capture, which is resumed or discarded', async ({ booth }) => {
+test('Back keeps a draft, which is resumed or discarded', async ({ booth }) => {
   const page = await booth.open();
   for (const firstName of ['Mei', '', 'Omar']) {
     await button(page, 'New form').click();
@@ -33,7 +33,7 @@ test('Back keeps an unfinished capture, which is resumed or discarded', async ({
     await fillLead(page, { firstName });
     await button(page, 'Back').click();
   }
-  await button(page, /^2 unfinished captures/).click();
+  await button(page, /^2 drafts/).click();
   await expect(button(page, /^Mei .*Enter a last name/)).toBeVisible();
   await expectAccessible(page);
 
@@ -41,7 +41,7 @@ test('Back keeps an unfinished capture, which is resumed or discarded', async ({
   await button(page.getByRole('dialog'), 'Discard').click();
   await button(page, /^Mei/).click();
   await saveLead(page, { lastName: 'Tan', company: 'Contoso' });
-  await expect(page.getByText('Nothing unfinished')).toBeVisible();
+  await expect(leadCard(page, 'Mei Tan')).toBeVisible();
   await expect.poll(booth.stored).toMatchObject([{ firstName: 'Mei', draft: false }]);
 });
 
@@ -54,7 +54,7 @@ test('an admin finishes a backed-up draft after the event has closed', async ({ 
   expect((await server.call(team.admin, 'POST', `/events/${booth.eventId}/close`)).statusCode).toBe(200);
 
   const admin = await booth.open(team.admin);
-  await button(admin, /^1 unfinished capture/).click();
+  await button(admin, /^1 draft/).click();
   await button(admin, /^Mei Sam Staff/).click();
   await expect(saveButton(admin)).toBeVisible();
   await expect(button(admin, 'Save and next')).toBeHidden();
@@ -105,6 +105,7 @@ test('typing on a lead that a colleague deleted can become a new lead', async ({
   await button(staff, 'Make it a new lead').click();
   await expect(button(staff, 'Save and next')).toBeVisible();
   await saveLead(staff);
+  await expect(leadCard(staff, 'Lena Tan')).toBeVisible();
   await expect.poll(booth.stored).toMatchObject([{ lastName: 'Tan', notes: 'Wants a quote' }]);
 });
 
@@ -118,8 +119,60 @@ test('a draft that the server refuses shows why, holds up no other lead, and can
   await captureByForm(page, { lastName: 'Roth', company: 'Contoso' });
   await expect.poll(booth.stored).toMatchObject([{ lastName: 'Roth' }]);
 
-  await button(page, /^1 unfinished capture/).click();
+  await button(page, /^1 draft/).click();
   await button(page, /^Tan .*255 characters/).click();
   await saveLead(page, { company: 'Contoso' });
   await expect.poll(booth.stored).toHaveLength(2);
+});
+
+test.describe('with a required question far down the form', () => {
+  const decider = {
+    ...BUDGET,
+    id: crypto.randomUUID(),
+    label: 'Decides',
+    options: ['Yes', 'No'],
+    required: true,
+  };
+  test.use({ eventSettings: { qualifiers: [BUDGET, PRODUCTS, INTEREST, NEXT_STEP, decider] } });
+
+  test('drafts are finished in a queue, each opening at its missing answer', async ({ booth }) => {
+    await booth.seed(
+      ...['One', 'Two', 'Three'].map((lastName, place) => ({
+        lastName,
+        draft: true,
+        capturedAt: 9000 - place,
+      })),
+    );
+    const page = await booth.open(undefined, { viewport: { width: 360, height: 640 } });
+    await page.context().setOffline(true);
+    await button(page, /^3 drafts/).click();
+    await button(page, 'Finish them one by one').click();
+
+    async function finish(lastName: string, standing: string, save: string) {
+      await expect(leadField(page, 'lastName')).toHaveValue(lastName);
+      await expect(page.getByText(standing)).toBeVisible();
+      await expect(page.getByRole('radiogroup', { name: 'Decides' })).toBeInViewport({ ratio: 1 });
+      await answer(page, 'Decides', 'Yes');
+      await button(page, save).click();
+    }
+    await expect(page.getByText('1 of 3')).toBeVisible();
+    await expectAccessible(page);
+    await button(page, 'Skip').click();
+    await finish('Two', '2 of 3', 'Save and next');
+    await finish('Three', '2 of 2', 'Save and next');
+    await finish('One', '1 of 1', 'Save');
+    await expect(button(page, /^Leads today, 0, 3 in total/)).toBeVisible();
+  });
+});
+
+test.describe('with forms turned off', () => {
+  test.use({ eventSettings: { captureForm: false } });
+
+  test('a denied camera still leads to the form', async ({ booth }) => {
+    const page = await booth.open(undefined, { permissions: [] });
+    await button(page, 'Scan badge').click();
+    await button(page, 'New form').click();
+    await saveLead(page, { lastName: 'Tan', company: 'Contoso' });
+    await expect(leadCard(page, 'Tan')).toBeVisible();
+  });
 });

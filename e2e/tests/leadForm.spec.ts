@@ -33,11 +33,12 @@ test('a lead is captured by keyboard alone', async ({ booth }) => {
   const press = async (...keys: string[]) => {
     for (const key of keys) await page.keyboard.press(key);
   };
-  await press('Tab', 'Space', 'Tab', 'Tab', 'Space', 'Tab', 'Space', 'Tab', 'Tab', 'Tab', 'Enter');
+  await press('Tab', 'Tab', 'Space', 'Tab', 'Tab', 'Space', 'Tab', 'Space', 'Tab', 'Tab', 'Tab', 'Enter');
   await press('Tab', 'Tab', 'Tab', 'Tab');
   await page.keyboard.type('Demo');
-  await press('Tab', 'Space', 'Tab');
+  await press('Tab');
   await page.keyboard.type('Call on Monday');
+  await press('Tab', 'Space');
   await expectAccessible(page);
   await press('Tab', 'Tab', 'Tab');
   await expect(saveButton(page)).toBeFocused();
@@ -72,16 +73,44 @@ test('fields ask for the right keyboard, and phone numbers are grouped', async (
 
   const phone = leadField(page, 'phone');
   await expect(phone).toHaveAttribute('inputmode', 'tel');
-  await phone.fill('Tel. +49 (0)30 901820 ext. 12');
+  await phone.fill('Tel. +49 (0)30 901820');
+  await phone.blur();
   await expect(phone).toHaveValue('+49 30 901820');
   await phone.clear();
-  await phone.pressSequentially('+44 (0)20 7946 0958');
+  await phone.pressSequentially('+4402079460958');
   await expect(phone).toHaveValue('+44 20 7946 0958');
 
   for (let place = 0; place < 6; place++) await phone.press('ArrowLeft');
   await phone.press('Backspace');
   await phone.press('5');
   await expect(phone).toHaveValue('+44 20 7956 0958');
+});
+
+test('an extension or a second number goes to the notes, and the form says so', async ({ booth }) => {
+  const page = await newForm(await booth.open());
+  const phone = leadField(page, 'phone');
+  await phone.pressSequentially('+14155550132204');
+  await expect(phone).toHaveAccessibleDescription(/too long for one number/);
+  await phone.clear();
+  await phone.pressSequentially('+44 20 7946 0958 / +44 20 7946 0959');
+  await expect(phone).toHaveAccessibleDescription(/^Saved as \+44 20 7946 0958\./);
+  await phone.clear();
+  await phone.pressSequentially('+1 (415) 555-0132 x204');
+  await expect(phone).toHaveAccessibleDescription('Saved as +1 415 555 0132. The rest goes to the notes.');
+
+  await fillLead(page, { lastName: 'Lee', email: 'ann..lee@example.com' });
+  await saveButton(page).click();
+  await expect(leadField(page, 'email')).toHaveAccessibleDescription(/such as name@company.com/);
+  await saveLead(page, { email: 'o’lee@example.com' });
+  await expect
+    .poll(booth.stored)
+    .toMatchObject([
+      {
+        phone: '+14155550132',
+        notes: expect.stringMatching(/^Phone: .*0132 x204$/),
+        email: "o'lee@example.com",
+      },
+    ]);
 });
 
 test('companies and email fixes are offered, and never applied unasked', async ({ booth }) => {

@@ -55,14 +55,14 @@ export const LeadCard = memo(function LeadCard({
       >
         <View style={styles.top}>
           <View style={styles.text}>
-          <Text variant="name" numberOfLines={2}>
-            {name}
-          </Text>
-          {roleAndCompany(lead) ? (
-            <Text variant="small" tone="secondary" numberOfLines={2}>
-              {roleAndCompany(lead)}
+            <Text variant="name" numberOfLines={2}>
+              {name}
             </Text>
-          ) : null}
+            {roleAndCompany(lead) ? (
+              <Text variant="small" tone="secondary" numberOfLines={2}>
+                {roleAndCompany(lead)}
+              </Text>
+            ) : null}
           </View>
           <ScoreTile score={lead.score} event={event} />
         </View>

@@ -76,7 +76,15 @@ export function LeadListScreen({
       );
     }
     if (firstSyncPending) return <LoadingState />;
-    return (<ScrollView refreshControl={<RefreshControl {...refresh} />} keyboardShouldPersistTaps="handled" contentContainerStyle={styles.fill}>{emptyState()}</ScrollView>);
+    return (
+      <ScrollView
+        refreshControl={<RefreshControl {...refresh} />}
+        keyboardShouldPersistTaps="handled"
+        contentContainerStyle={styles.fill}
+      >
+        {emptyState()}
+      </ScrollView>
+    );
   }
 
   function emptyState() {

@@ -28,3 +28,16 @@ export async function uploadAttendees(
 
 /** From Event home. */
 export const openScanner = (page: Page) => page.getByRole('button', { name: 'Scan badge' }).click();
+
+/** In the field map's editor or the column check. */
+export async function nameThePiece(page: Page, piece: string, field: string) {
+  await page.getByRole('button', { name: new RegExp(`^${piece},`) }).click();
+  await page.getByRole('radio', { name: field, exact: true }).click();
+}
+
+/** A badge with several codes side by side, as markup for the camera. */
+export async function badgeWithCodes(...texts: string[]) {
+  const pictures = await Promise.all(texts.map((text) => codePicture(text)));
+  const images = pictures.map((png) => `<img src="data:image/png;base64,${png.toString('base64')}">`);
+  return `<div style="background: white; display: flex; align-items: center">${images.join('')}</div>`;
+}

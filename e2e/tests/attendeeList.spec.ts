@@ -14,10 +14,16 @@ async function chooseFile(page: Page, name: string, buffer: Buffer) {
   await (await chooser).setFiles({ name, mimeType: 'text/csv', buffer });
 }
 
-test("a list in a code page, sent after the event, completes a colleague's scan", async ({ server, team, openApp }) => {
+test("a list in a code page, sent after the event, completes a colleague's scan", async ({
+  server,
+  team,
+  openApp,
+}) => {
   const event = await seedEvent(server.context, team);
   const scan = { firstName: '', lastName: '', company: '', email: '', rawScan: '0007', draft: true };
-  await seedLeads(server.context, team.orgId, [aLead({ eventId: event.id, capturedBy: team.staff.id, ...scan })]);
+  await seedLeads(server.context, team.orgId, [
+    aLead({ eventId: event.id, capturedBy: team.staff.id, ...scan }),
+  ]);
   await server.call(team.admin, 'POST', `/events/${event.id}/close`);
 
   const page = await openApp(team.admin, `events/${event.id}/attendees`);
@@ -52,7 +58,12 @@ test('an admin chooses the sheet', async ({ server, team, openApp }) => {
   expect(JSON.parse(stored.details)).toMatchObject({ lastName: 'Li' });
 });
 
-test('offline, an attendee is found by name, by ID, and by asking', async ({ server, team, openApp, camera }) => {
+test('offline, an attendee is found by name, by ID, and by asking', async ({
+  server,
+  team,
+  openApp,
+  camera,
+}) => {
   const event = await seedEvent(server.context, team);
   await uploadAttendees(server, team.admin, event.id, [
     ['00417', 'Zoë', 'Müller', 'Tide'],
@@ -69,7 +80,9 @@ test('offline, an attendee is found by name, by ID, and by asking', async ({ ser
 
   await button(page, 'Find by name').click();
   await leadField(page, 'lastName').fill('mul');
-  await expect(page.getByRole('group', { name: 'On the attendee list' })).toContainText(/Max Mulder.*Zoë Müller/);
+  await expect(page.getByRole('group', { name: 'On the attendee list' })).toContainText(
+    /Max Mulder.*Zoë Müller/,
+  );
   await expectAccessible(page);
   await button(page, /^Zoë Müller/).click();
   await expect(leadField(page, 'company')).toHaveValue('Tide');

@@ -112,7 +112,12 @@ test('the other format stays on after Save and next', async ({ server, team, ope
   await expect(leadField(page, 'lastName')).toHaveValue('Li');
 });
 
-test("a vCard in Windows-1252 is read, and beats the event's link", async ({ server, team, openApp, camera }) => {
+test("a vCard in Windows-1252 is read, and beats the event's link", async ({
+  server,
+  team,
+  openApp,
+  camera,
+}) => {
   const event = await seedEvent(server.context, team);
   await camera.show(await badgeWithCodes('https://boatshow.example', ILSE), WIDE);
   const page = await openApp(team.staff, `events/${event.id}/scan`);
@@ -134,7 +139,9 @@ test('a rescan opens their lead, and offers a merge only if it brings something 
 }) => {
   const event = await seedEvent(server.context, team, { badgeFieldMap: FIELD_MAP });
   const ann = { firstName: 'Ann', lastName: 'Lee', company: 'Kite', badgeId: '7', source: 'badge' } as const;
-  await seedLeads(server.context, team.orgId, [aLead({ eventId: event.id, capturedBy: team.admin.id, ...ann })]);
+  await seedLeads(server.context, team.orgId, [
+    aLead({ eventId: event.id, capturedBy: team.admin.id, ...ann }),
+  ]);
   await camera.show(await codePicture('7^Ann^Lee^Kite'));
   const page = await openApp(team.staff, `events/${event.id}`);
   await expect(leadCard(page, 'Ann Lee')).toBeVisible();

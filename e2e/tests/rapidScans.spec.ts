@@ -14,7 +14,12 @@ async function startRapidMode(page: Page) {
   await page.getByRole('switch', { name: 'Rapid mode' }).click();
 }
 
-test('ten visitors with a required question become ten leads in ten taps', async ({ server, team, openApp, camera }) => {
+test('ten visitors with a required question become ten leads in ten taps', async ({
+  server,
+  team,
+  openApp,
+  camera,
+}) => {
   const event = await seedEvent(server.context, team, { qualifiers: [aQualifier({ required: true })] });
   const page = await openApp(team.staff, `events/${event.id}`);
   await startRapidMode(page);
@@ -29,7 +34,12 @@ test('ten visitors with a required question become ten leads in ten taps', async
   await expect(button(page, /^Leads today, 10, 10 in total/)).toBeVisible();
 });
 
-test('the strip takes consent and a note, and the next scan does not wait', async ({ server, team, openApp, camera }) => {
+test('the strip takes consent and a note, and the next scan does not wait', async ({
+  server,
+  team,
+  openApp,
+  camera,
+}) => {
   const event = await seedEvent(server.context, team, { qualifiers: [aQualifier({ required: true })] });
   const page = await openApp(team.staff, `events/${event.id}`);
   await startRapidMode(page);
@@ -48,10 +58,21 @@ test('the strip takes consent and a note, and the next scan does not wait', asyn
   const stored = server.context.db.selectFrom('leads').selectAll().where('lastName', '=', 'Brandt');
   await expect
     .poll(() => stored.executeTakeFirst())
-    .toMatchObject({ draft: 0, score: 5, consentEmail: 1, consent: expect.stringContaining(team.staff.id), notes: 'Wants a demo' });
+    .toMatchObject({
+      draft: 0,
+      score: 5,
+      consentEmail: 1,
+      consent: expect.stringContaining(team.staff.id),
+      notes: 'Wants a demo',
+    });
 });
 
-test('two taps on Undo remove one visitor, who can be brought back', async ({ server, team, openApp, camera }) => {
+test('two taps on Undo remove one visitor, who can be brought back', async ({
+  server,
+  team,
+  openApp,
+  camera,
+}) => {
   const event = await seedEvent(server.context, team);
   const page = await openApp(team.staff, `events/${event.id}`);
   await startRapidMode(page);
@@ -70,7 +91,12 @@ test('two taps on Undo remove one visitor, who can be brought back', async ({ se
   await expect(leadCard(page, 'Ann Berg')).toHaveCount(1);
 });
 
-test('a weak match is offered, a known badge skipped, and a shared link kept twice', async ({ server, team, openApp, camera }) => {
+test('a weak match is offered, a known badge skipped, and a shared link kept twice', async ({
+  server,
+  team,
+  openApp,
+  camera,
+}) => {
   const event = await seedEvent(server.context, team);
   await uploadAttendees(server, team.admin, event.id, [['12', 'Lena', 'Roth', 'Fabrikam']]);
   const page = await openApp(team.staff, `events/${event.id}`);

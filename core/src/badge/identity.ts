@@ -1,4 +1,4 @@
-import { fullName } from '../contact';
+import { CONTACT_FIELDS, fullName, type Contact } from '../contact';
 import type { BadgeFieldMap } from './fieldMap';
 import { innerIds } from './innerIds';
 import { readBadge } from './readBadge';
@@ -17,3 +17,6 @@ export const identifiesOneVisitor = (rawScan: string) => worthOfCode(rawScan) > 
 
 /** A phone's decoder puts this mark in place of a letter that is not UTF-8. */
 export const hasLostLetter = (text: string) => text.includes('\ufffd');
+
+export const hasLostLetterIn = (contact: Contact) =>
+  CONTACT_FIELDS.some((field) => hasLostLetter(contact[field]));

@@ -31,7 +31,7 @@ export function ScanNotice({ event, content, onPick, onReadPrintedBadge }: ScanN
       </>
     );
   }
-  if (offers.length > 0) return null;
+  if (offers.length > 0 || (lastName && lastName === content.autofilled.lastName)) return null;
   return (
     <Notice
       icon="id-card-outline"

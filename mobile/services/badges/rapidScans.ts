@@ -1,7 +1,7 @@
 import {
   CONTACT_FIELDS,
   foldText,
-  hasLostLetter,
+  hasLostLetterIn,
   questionsFor,
   tidyLead,
   validateLead,
@@ -24,7 +24,7 @@ function settled(typed: LeadContent, saved: LocalLead | null, event: TradeEvent)
   if (saved && !saved.draft && problems[0]) throw new Error(problems[0]);
   return {
     ...content,
-    draft: problems.length > 0 || CONTACT_FIELDS.some((field) => hasLostLetter(content[field])),
+    draft: problems.length > 0 || hasLostLetterIn(content),
   };
 }
 

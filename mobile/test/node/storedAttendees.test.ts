@@ -21,7 +21,12 @@ function addOldList(file: string) {
   const db = new Database(file);
   db.exec(`INSERT INTO attendeeLists SELECT id, 1, '1', 1 FROM events`);
   for (const badgeId of IDS) {
-    const details = JSON.stringify({ ...EMPTY_CONTACT, badgeId, firstName: 'Ann', lastName: `Of ${badgeId}` });
+    const details = JSON.stringify({
+      ...EMPTY_CONTACT,
+      badgeId,
+      firstName: 'Ann',
+      lastName: `Of ${badgeId}`,
+    });
     db.prepare('INSERT INTO attendees SELECT id, 1, ?, ? FROM events').run(badgeId.toLowerCase(), details);
   }
   db.close();
@@ -44,11 +49,17 @@ test('a list that 0.2.0 stored works offline, is fetched again, and leaves at si
 
   for (const id of IDS) expect(await lastNameOf(id)).toBe(`Of ${id}`);
   expect(await attendeesNamed(store, event.id, 'ann', 5)).toHaveLength(IDS.length);
-  expect((await attendeesByKey(server.context.db, event.id, ['7'])).get('7')).toMatchObject([{ lastName: 'Listed' }]);
+  expect((await attendeesByKey(server.context.db, event.id, ['7'])).get('7')).toMatchObject([
+    { lastName: 'Listed' },
+  ]);
 
   await createSyncEngine({ store, http: injectedHttp(server.app, staff) }).sync({ force: true });
   expect(await lastNameOf('007')).toBe('Listed');
 
   await store.write((db) => keepOnlyUnsent(db, staff.id));
-  expect(await store.all('SELECT 1 FROM attendees UNION SELECT 1 FROM attendeeKeys UNION SELECT 1 FROM attendeeNames')).toEqual([]);
+  expect(
+    await store.all(
+      'SELECT 1 FROM attendees UNION SELECT 1 FROM attendeeKeys UNION SELECT 1 FROM attendeeNames',
+    ),
+  ).toEqual([]);
 });

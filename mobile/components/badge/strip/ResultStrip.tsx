@@ -1,11 +1,4 @@
-import {
-  CONTACT_FIELDS,
-  hasLostLetter,
-  questionsFor,
-  validateLead,
-  type Lead,
-  type TradeEvent,
-} from '@lead-capture/core';
+import { hasLostLetterIn, questionsFor, validateLead, type Lead, type TradeEvent } from '@lead-capture/core';
 import { useEffect, useState } from 'react';
 import { formatMoment } from '@/components/lead/leadText';
 import { Button } from '@/components/ui/Button';
@@ -34,7 +27,7 @@ function whatIsLacking(lead: Lead, event: TradeEvent): string {
   if (problems.lastName) return 'Draft: it needs a name';
   if (problems.company) return 'Draft: it needs a company or an email';
   if (problems.email) return 'Draft: check the email address';
-  if (CONTACT_FIELDS.some((field) => hasLostLetter(lead[field]))) return 'Draft: a letter could not be read';
+  if (hasLostLetterIn(lead)) return 'Draft: a letter could not be read';
   const open = questions.filter(({ id }) => problems[`answers.${id}`]);
   return open.length > 0 && open.every(({ type }) => type === 'text')
     ? 'Draft: answer in the note'

@@ -1,5 +1,5 @@
 import { type Contact, type ContactField, type LeadProblems } from '@lead-capture/core';
-import { useState, type ReactNode } from 'react';
+import { useCallback, useState, type ReactNode } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { SectionTitle } from '@/components/ui/SectionTitle';
 import { makeStyles } from '@/hooks/useTheme';
@@ -15,6 +15,8 @@ interface ContactSectionProps {
   onChange: (field: ContactField, value: string) => void;
   autoFocus: boolean;
   action: ReactNode;
+  /** Shown under the names while one of them is typed. It calls back when it has filled them. */
+  lookup: (onFilled: () => void) => ReactNode;
 }
 
 const LARGE_TEXT = 1.3;
@@ -27,17 +29,25 @@ export function ContactSection({
   onChange,
   autoFocus,
   action,
+  lookup,
 }: ContactSectionProps) {
   const styles = useStyles();
   const sideBySide = useWindowDimensions().fontScale < LARGE_TEXT;
   // A blur does not clear it: pressing a suggestion blurs the field first.
   const [lastFocused, setLastFocused] = useState<ContactField>();
+  const change = useCallback(
+    (field: ContactField, value: string) => {
+      setLastFocused(field);
+      onChange(field, value);
+    },
+    [onChange],
+  );
   const input = (field: ContactField) => ({
     field,
     value: contact[field],
     error: problems[field],
     fields,
-    onChange,
+    onChange: change,
     onFocus: setLastFocused,
   });
   const accepting = (field: ContactField, next: ContactField) => (text: string) => {
@@ -51,6 +61,7 @@ export function ContactSection({
         <ContactInput {...input('firstName')} autoFocus={autoFocus} style={sideBySide && styles.half} />
         <ContactInput {...input('lastName')} style={sideBySide && styles.half} />
       </View>
+      {lastFocused?.endsWith('Name') && lookup(() => setLastFocused(undefined))}
       <ContactInput {...input('company')} />
       {lastFocused === 'company' && (
         <CompanySuggestions

@@ -1,6 +1,17 @@
-import { scoreLead, tidyLead, validateLead, type LeadContent, type TradeEvent } from '@lead-capture/core';
+import {
+  hasLostLetterIn,
+  pickedContent,
+  scoreLead,
+  tidyLead,
+  validateLead,
+  type Attendee,
+  type LeadContent,
+  type TradeEvent,
+} from '@lead-capture/core';
 import { useRef, useState } from 'react';
-import { View } from 'react-native';
+import { Keyboard, View } from 'react-native';
+import { AttendeeLookup } from '@/components/badge/AttendeeLookup';
+import { ScanNotice } from '@/components/badge/ScanNotice';
 import { CardImage } from '@/components/card/CardImage';
 import { Button } from '@/components/ui/Button';
 import { Card } from '@/components/ui/Card';
@@ -75,7 +86,9 @@ export function LeadForm({
 
   const { questions } = form;
   // Decided once: fields must not move while someone types in them.
-  const [contactIsWhole] = useState(() => Object.keys(validateLead(tidyLead(initial), [])).length === 0);
+  const [contactIsWhole] = useState(
+    () => Object.keys(validateLead(tidyLead(initial), [])).length === 0 && !hasLostLetterIn(initial),
+  );
   const conversationFirst = contactIsWhole && source !== 'form' && kind !== 'lead';
   const { cardImageId } = initial;
 
@@ -97,6 +110,11 @@ export function LeadForm({
     await editor.discard().then(() => onExit(queue ? 'next' : 'back'), setFailure);
   }
 
+  function pick(attendee: Attendee) {
+    Keyboard.dismiss();
+    void form.setValues((typed) => ({ ...typed, ...pickedContent(typed, attendee) }));
+  }
+
   const contactSection = (
     <ContactSection
       eventId={event.id}
@@ -104,6 +122,16 @@ export function LeadForm({
       problems={problems}
       fields={fields}
       onChange={setValue}
+      lookup={(onFilled) => (
+        <AttendeeLookup
+          event={event}
+          contact={values}
+          onPick={(attendee) => {
+            pick(attendee);
+            onFilled();
+          }}
+        />
+      )}
       autoFocus={kind === 'new' && source === 'form'}
       action={
         <PasteSignature
@@ -151,19 +179,12 @@ export function LeadForm({
       <View ref={contentRef} collapsable={false} onLayout={openAtGap} style={styles.sections}>
         {restored && <Notice message="Your unsaved changes are back. Save them, or discard them below." />}
         {source === 'badge' && !initial.lastName && !cardImageId && (
-          <Notice
-            icon="id-card-outline"
-            title="This code holds no name"
-            message="Type it, or take it from the front of the badge."
-          >
-            <Button
-              label="Read the printed badge"
-              variant="secondary"
-              icon="camera-outline"
-              compact
-              onPress={() => onReadPrintedBadge(values)}
-            />
-          </Notice>
+          <ScanNotice
+            event={event}
+            content={values}
+            onPick={pick}
+            onReadPrintedBadge={() => onReadPrintedBadge(values)}
+          />
         )}
         {conversationFirst ? (
           <ContactSummary contact={values} source={source} onEdit={() => fields.revealFirst(['firstName'])} />

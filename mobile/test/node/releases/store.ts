@@ -38,7 +38,9 @@ async function storeRelease(folder: string) {
     crmConnectionId: await connectStandInCrm(context, team.orgId),
     autoPush: true,
   });
-  await replaceList(context.db, event.id, [JSON.stringify({ ...EMPTY_CONTACT, badgeId: '007', lastName: 'Listed', codes: [] })]);
+  await replaceList(context.db, event.id, [
+    JSON.stringify({ ...EMPTY_CONTACT, badgeId: '007', lastName: 'Listed', codes: [] }),
+  ]);
 
   const store = await openNodeStore({ file: join(folder, 'device.sqlite'), userId: team.staff.id, now });
   const engine = createSyncEngine({ store, http: injectedHttp(server.app, team.staff) });

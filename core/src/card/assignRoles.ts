@@ -2,11 +2,19 @@ import type { Candidate } from './candidates';
 import { bestFirst } from './cardReading';
 import { gapAfter, gapBelow } from './layout';
 import type { NameCandidate } from './nameCandidates';
+import { compact } from './text';
 
-export interface Assignment {
+interface Assignment {
   name?: NameCandidate;
   title?: Candidate;
   company?: Candidate;
+}
+
+type Role = keyof Assignment;
+
+export interface Roles extends Assignment {
+  /** For each field, how far this assignment is ahead of the best that fills it with something else. */
+  leads: Record<Role, number>;
 }
 
 /** The evidence that each field needs before filling it beats leaving it empty. */
@@ -50,22 +58,29 @@ function total({ name, title, company }: Assignment): number {
   return name && name.score >= NEEDED.name && (company || title.score > 0) ? sum : -Infinity;
 }
 
+/** "Acme" and "Acme Tools Ltd" are one company, and either will do. So will either of a person's titles. */
+function isAsGood(role: Role, chosen?: Candidate, other?: Candidate): boolean {
+  if (!chosen || !other || role === 'name') return chosen?.text === other?.text;
+  if (role === 'title') return other.score >= PLAIN_TITLE;
+  const [mine, theirs] = [compact(chosen.text), compact(other.text)];
+  return mine.includes(theirs) || theirs.includes(mine) || mine.slice(0, 5) === theirs.slice(0, 5);
+}
+
 /** Fills the three fields together, since each line can serve only one and a title points to its name. */
-export function assignRoles(names: NameCandidate[], titles: Candidate[], companies: Candidate[]): Assignment {
+export function assignRoles(names: NameCandidate[], titles: Candidate[], companies: Candidate[]): Roles {
   const options = <Item extends Candidate>(candidates: Item[]) => [
     undefined,
     ...bestFirst(candidates).slice(0, CANDIDATES_TRIED),
   ];
   const [titleOptions, companyOptions] = [options(titles), options(companies)];
-  let best: Assignment = {};
-  let bestTotal = 0;
-  for (const name of options(names)) {
-    for (const title of titleOptions) {
-      for (const company of companyOptions) {
-        const sum = total({ name, title, company });
-        if (sum > bestTotal) [best, bestTotal] = [{ name, title, company }, sum];
-      }
-    }
-  }
-  return best;
+  const tried = options(names).flatMap((name) =>
+    titleOptions.flatMap((title) =>
+      companyOptions.map((company) => ({ name, title, company, score: total({ name, title, company }) })),
+    ),
+  );
+  const ranked = bestFirst(tried.filter(({ score }) => score > -Infinity));
+  const best = ranked[0]!;
+  const leadOf = (role: Role) =>
+    best.score - (ranked.find((other) => !isAsGood(role, best[role], other[role]))?.score ?? -Infinity);
+  return { ...best, leads: { name: leadOf('name'), title: leadOf('title'), company: leadOf('company') } };
 }

@@ -1,15 +1,17 @@
 import { prominence, runsOf, sizeRatio, textOf, type Candidate, type CardClues } from './candidates';
 import { mendLogo } from './crossCheck';
+import { isGivenName } from './personName';
 import type { Phrase } from './phrases';
 import { clamp, compact, isCapitals, nearlyEqual } from './text';
 import { DEPARTMENTS } from './vocabulary/jobs';
 import { CONNECTORS, LEGAL_FORMS, ORGANISATION_NOUNS, SHORT_LEGAL_FORMS } from './vocabulary/organisations';
-
+import { isListedPlace } from './vocabulary/listedNames';
 import { PLACES } from './vocabulary/places';
 import { hasLegalForm, isCommonWord, isRole, sloganLikeness } from './wording';
 
 const initials = (words: readonly string[]) => words.map((word) => word[0]).join('');
-const isForm = (word: string) => LEGAL_FORMS.has(word) || SHORT_LEGAL_FORMS.has(word) || word === 'private';
+const isForm = (word: string) =>
+  LEGAL_FORMS.has(word) || SHORT_LEGAL_FORMS.has(word) || /^(?:private|sp|z|oo)$/.test(word);
 const isGeneric = (word: string) =>
   isCommonWord(word) || CONNECTORS.has(word) || isForm(word) || PLACES.has(word);
 
@@ -42,7 +44,8 @@ function wordingScore(text: string, words: readonly string[]): number {
   const nouns = words.some((word) => ORGANISATION_NOUNS.has(word));
   let score = legal ? 4.2 : nouns ? 2 : words.some(isCommonWord) ? 0.8 : 0;
   if (words.some((word) => /^universi|^uniwersy/.test(word))) score += 1;
-  if (words.every(isGeneric)) score -= words.filter((word) => !isForm(word)).length < 2 ? 3 : 1.3;
+  if (words.every(isForm)) score -= 4;
+  if (words.every(isGeneric)) score -= words.filter((word) => !isForm(word)).length < 2 ? 3 : 1.1;
   if (words.some(isRole) && !legal) score -= 2.5;
   if (words.some((word) => DEPARTMENTS.has(word)) || /^(?:school|college) of/i.test(text)) score -= 1.5;
   if (
@@ -50,6 +53,8 @@ function wordingScore(text: string, words: readonly string[]): number {
   )
     score -= 4;
   if (/^(?:&|(?:and|of|for) )|(?:&| of| and| for|^the)$/i.test(text)) score -= 2.5;
+  if (isListedPlace(words.join(''))) score -= 1.5;
+  if (text.split(' ').filter((word) => /^\p{Ll}{4}/u.test(word)).length > 2 && /^\p{Lu}/u.test(text) && !legal) score -= nouns ? 2.5 : 7;
   if (/,.*,/.test(text) && !legal) score -= 2;
   const letters = words.join('').replace(/\d/g, '').length;
   if (letters < 4) score -= [9, 9, 2.5, 0.7][letters]!;
@@ -58,6 +63,10 @@ function wordingScore(text: string, words: readonly string[]): number {
 
 /** What it costs to read two lines as one name. A logo's second line is usually a trade: "Acme / Systems". */
 function joinScore(first: Phrase, second: Phrase): number {
+  // Where the legal form comes first, nothing but the type shows where the name ends.
+  const runsOn = isForm(first.words[0]!) || /^(?:PT|CV)\b/.test(first.text);
+  if (runsOn && sizeRatio(first, second) < 1.15 && isCapitals(first.text + second.text))
+    return second.words.some(isRole) || second.words.some(isGivenName) ? -5 : 0.2;
   if (hasLegalForm(first.text, first.words) && !second.words.every(isForm)) return -5;
   // A logo that abbreviates the line under it is no part of that line.
   if (first.words.join('').length > 2 && initials(second.words).startsWith(first.words.join(''))) return -5;

@@ -89,7 +89,7 @@ export function crossCheck(text: SortedText): SortedText {
 /** A logo's lettering is often misread, so one wrong letter in it is taken from the domain. */
 export function mendLogo(logo: string, domains: readonly Domain[]): string {
   const letters = compact(logo);
-  if (letters.length < 6 || !/^[ -~]+$/.test(logo) || domains.some(({ name }) => compact(name) === letters))
+  if (letters.length < 5 || !/^[ -~]+$/.test(logo) || domains.some(({ name }) => compact(name) === letters))
     return logo;
   const twin = domains
     .map(({ name }) => compact(name))

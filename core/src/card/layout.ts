@@ -2,6 +2,8 @@ import type { CardLine } from './cardReading';
 import { median } from './text';
 
 export interface PlacedLine extends CardLine {
+  /** Its place among the lines as they were given. */
+  index: number;
   /** Type size, where 1 is the card's ordinary text. */
   size: number;
 }
@@ -24,7 +26,7 @@ function estimateTilt(lines: readonly CardLine[]): number {
 }
 
 /** Puts lines in reading order, whatever order and scale they came in. */
-export function placeLines(lines: readonly CardLine[]): PlacedLine[] {
+export function placeLines(lines: readonly Omit<PlacedLine, 'size'>[]): PlacedLine[] {
   const tilt = estimateTilt(lines);
   const level = lines.map((line) => {
     const height = typeHeight(line, tilt);

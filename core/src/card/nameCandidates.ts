@@ -1,9 +1,11 @@
 import { prominence, runsOf, sizeRatio, textOf, type Candidate, type CardClues } from './candidates';
-import { isGivenName, isInitial, isParticle, parseName, type PrintedName } from './personName';
+import { mailboxFit } from './mailboxes';
+import { isGivenName, isInitial, isParticle, leadsWithFamilyName, parseName, type PrintedName } from './personName';
 import type { Phrase } from './phrases';
 import { clamp, compact, isCapitals, nearlyEqual } from './text';
 import { CONNECTORS, ORGANISATION_NOUNS, SENTENCE_WORDS } from './vocabulary/organisations';
 import { isEnglishWord } from './vocabulary/english';
+import { isListedFamilyName, isListedGivenName, isListedPlace } from './vocabulary/listedNames';
 import { BUILDING_WORDS, PLACES } from './vocabulary/places';
 import { hasLegalForm, isCommonWord, isLabel, isRole } from './wording';
 
@@ -11,34 +13,19 @@ export interface NameCandidate extends Candidate {
   name: PrintedName;
 }
 
+const SYLLABLE = /^[^aeiouy]{0,3}[aeiouy]{1,3}(?:[cmnpt]|ng|nh|ch)?$/;
+
 /** By the number of names and initials. */
 const SHAPE_SCORES = [0, -1.7, 2.4, 2, 0.9, -1, -2];
 
-/** From 0 to 1: how well the part before "@" is made of this name. */
-export function mailboxFit(tokens: readonly string[], mailbox: string): number {
-  const letters = mailbox.replace(/[^a-z]/g, '');
-  const parts = tokens
-    .flatMap((token) => token.split(/[-.]/))
-    .map(compact)
-    .filter(Boolean);
-  const initials = parts.map((part) => part[0]).join('');
-  if (letters.length < 2) return 0;
-  if (parts.length > 1 && [initials, initials[0]! + initials.at(-1)!].includes(letters)) return 0.6;
-  if (parts.length > 1 && nearlyEqual(parts.join(''), letters)) return 1;
-
-  let rest = letters;
-  for (const part of parts) {
-    const spelling = [part, ...mailbox.split(/[^a-z]+/).filter((piece) => nearlyEqual(piece, part))].find(
-      (piece) => piece.length > 1 && rest.includes(piece),
-    );
-    if (spelling) rest = rest.replace(spelling, '');
-  }
-  const matched = letters.length - rest.length;
-  if (matched >= 2 && rest.length <= 2 && [...rest].every((letter) => initials.includes(letter))) return 1;
-  if (matched >= 4 || (matched === 3 && rest.length <= 3)) return 0.4 + (0.4 * matched) / letters.length;
-  // Shortened, as in "rob" or "jsmi".
-  const stems = [letters.slice(0, 3), ...(letters[0] === initials[0] ? [letters.slice(1, 4)] : [])];
-  return stems.some((stem) => stem.length === 3 && parts.some((part) => part.startsWith(stem))) ? 0.5 : 0;
+/** What the lists of names make of these words. */
+function familiarity(names: readonly string[]): number {
+  const words = names.map((name) => compact(name.split('-')[0]!));
+  const isListed = (word: string) => isListedGivenName(word) || isListedFamilyName(word);
+  if (isGivenName(names[0]!) || leadsWithFamilyName(names)) return 2.5 + (words.slice(1).some(isListed) ? 0.4 : 0);
+  if (words.length === 1) return 0;
+  const first = isListedGivenName(words[0]!) ? 1.4 : isListedFamilyName(words[0]!) ? 0.5 : 0;
+  return first + (names.some(isGivenName) ? 1.3 : words.slice(1).some(isListed) ? 0.9 : 0);
 }
 
 function wordingScore({ tokens, titled, inverted }: PrintedName): number {
@@ -47,14 +34,18 @@ function wordingScore({ tokens, titled, inverted }: PrintedName): number {
   if (names.length === 0 || words.join('').length < 3) return -Infinity;
   const knownFirst = isGivenName(names[0]!);
   let score = SHAPE_SCORES[Math.min(tokens.length, names.length + 1)]!;
-  score += knownFirst ? 2.5 : names.some(isGivenName) ? 1.3 : 0;
+  score += familiarity(names);
   if (titled) score += 3;
   if (inverted) score -= 2;
   if (tokens.some((token) => isInitial(token) && token.includes('.'))) score += 1;
   if (tokens.some((token) => /^[a-x]$/.test(token))) score -= 2.5;
-  if (PLACES.has(words.join(''))) score -= 4;
+  // A logo's emblem is often read as a letter.
+  if (tokens.length === 2 && /^\p{Lu}$/u.test(tokens[0]!)) score -= 1.2;
+  if (PLACES.has(words.join('')) || (words.length > 1 && isListedPlace(words.join('')))) score -= 4;
+  // Syllables such as "Van", "The" and "My" are words elsewhere.
+  const isSyllabic = leadsWithFamilyName(names) && words.slice(1).every((word) => SYLLABLE.test(word));
   words.forEach((word, index) => {
-    if (index === 0 && knownFirst) return;
+    if ((index === 0 && knownFirst) || isSyllabic) return;
     // "Ann Church" and "Tom Dean" are people.
     const asSurname = knownFirst && index === 1 && words.length === 2;
     if (isRole(word) || ORGANISATION_NOUNS.has(word) || BUILDING_WORDS.has(word))
@@ -98,6 +89,10 @@ function unglue(text: string, mailboxes: readonly string[]): string {
         ? word.length - last.length
         : 0;
     if (at > 2 && at < word.length - 2) return `${text.slice(0, at)} ${text.slice(at)}`;
+    const given = [...word].findIndex(
+      (_, end) => end > 2 && end < word.length - 3 && isGivenName(word.slice(0, end)) && first.endsWith(word.slice(end)),
+    );
+    if (given > 0 && !first.endsWith(word)) return `${text.slice(0, given)} ${text.slice(given)}`;
   }
   return text;
 }

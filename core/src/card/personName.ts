@@ -1,7 +1,14 @@
 import { isSuffix, PARTICLES, splitName, type PersonName } from '../contact/splitName';
 import { compact, isCapitals } from './text';
 import { GIVEN_NAMES } from './vocabulary/givenNames';
-import { CARD_DEGREES, HONORIFICS, IBERIAN_FAMILY_NAMES, LEADING_FAMILY_NAMES } from './vocabulary/people';
+import { isListedFamilyName, isListedGivenName } from './vocabulary/listedNames';
+import {
+  CARD_DEGREES,
+  HONORIFICS,
+  IBERIAN_FAMILY_NAMES,
+  LEADING_FAMILY_NAMES,
+  SHORT_LEADING_FAMILY_NAMES,
+} from './vocabulary/people';
 
 export interface PrintedName {
   /** Names and initials, without honorifics and degrees. */
@@ -23,7 +30,25 @@ export const isHonorific = (token: string) =>
 export const isDegree = (token: string) =>
   isSuffix(token.replace(/[^\p{L}.]/gu, '')) ||
   CARD_DEGREES.has(compact(token)) ||
-  /^[BM]\.E\.?$/.test(token);
+  /^(?:[BMS]\.[ET]|[SM]\.[HM]|[SM]\.\p{Lu}\p{Ll}{1,3})\.?$/u.test(token);
+
+export const mayBeGiven = (token: string) => isGivenName(token) || isListedGivenName(compact(token.split('-')[0]!));
+const mayBeFamily = (token: string) => isListedFamilyName(compact(token));
+
+/** Chinese, Korean and Vietnamese names, whose syllables follow the family name. */
+export function leadsWithFamilyName([first = '', ...others]: readonly string[]): boolean {
+  if (others.length === 0) return false;
+  if (LEADING_FAMILY_NAMES.has(compact(first))) return true;
+  const areSyllables = others.length > 1 && others.every((token) => token.length <= 6 && !isInitial(token));
+  return areSyllables && SHORT_LEADING_FAMILY_NAMES.has(compact(first));
+}
+
+/** "Kowalski Jan" and "Nagy Péter". */
+function isReversed(tokens: readonly string[]): boolean {
+  const [first = '', last = ''] = tokens;
+  const endsInGiven = isGivenName(last) || (mayBeGiven(last) && !mayBeFamily(last));
+  return tokens.length === 2 && mayBeFamily(first) && !mayBeGiven(first) && endsInGiven;
+}
 
 /** Splits at spaces, and where recognition lost one: "Dr.A.Lee", "AnnLee". */
 export function nameTokens(text: string): string[] {
@@ -46,7 +71,10 @@ export function parseName(text: string): PrintedName | undefined {
   const [head = '', ...tails] = text.replace(/(?<=.) ?(?:\([^)]*\)?|["“][^"”]*["”])/g, ' ').split(/ ?, ?/);
   const tokens = nameTokens(head);
   const printed = tokens.length;
-  while (tokens.length > 1 && isHonorific(tokens[0]!)) tokens.shift();
+  // "M.S. Rao" has initials, and "M.S. Tran Van An" a degree.
+  const opensWithDegree = () =>
+    isDegree(tokens[0]!) && (isInitial(tokens[0]!) ? leadsWithFamilyName(tokens.slice(1)) : compact(tokens[0]!).length > 2);
+  while (tokens.length > 1 && (isHonorific(tokens[0]!) || opensWithDegree())) tokens.shift();
   const firstDegree = tokens.findIndex((token, index) => index > 1 && isDegree(token));
   if (firstDegree > 0) tokens.length = firstDegree;
 
@@ -68,19 +96,22 @@ export function parseName(text: string): PrintedName | undefined {
 }
 
 /** Names are used in greetings, so "ANN" and "ann" become "Ann". */
-function properCase(token: string, index: number): string {
+function properCase(token: string, index: number, tokens: readonly string[]): string {
+  const isTurkish = /[İĞŞğş]/.test(tokens.join('')) && !/[ăĂţŢ]/.test(tokens.join(''));
   if (isInitial(token)) return token.toUpperCase();
   const printed = token.replace(/(?<!^St)\.$/i, '');
-  // A capital "I" read as "l".
-  const word =
-    /^l/.test(printed) && !isGivenName(printed) && isGivenName(`i${printed.slice(1)}`)
-      ? `I${printed.slice(1)}`
-      : printed;
+  // A capital "I" or "J" read as "l".
+  const meant = /^l/.test(printed) && !isGivenName(printed) ? ['I', 'J'] : [];
+  const word = meant.map((letter) => letter + printed.slice(1)).find(isGivenName) ?? printed;
   if (index > 0 && isParticle(word)) return isCapitals(word) ? word.toLowerCase() : word;
   if (!isCapitals(word) && word !== word.toLowerCase()) return word;
   if (/^(?!NG)[B-DF-HJ-NP-TV-XZ]{2}$/.test(word)) return word;
-  return word.toLowerCase().replace(/(?<=^|[-'’]|^mc)\p{L}/gu, (letter) => letter.toUpperCase());
+  // Turkish pairs "İ" with "i", and "I" with "ı".
+  const lower = (isTurkish ? word.replace(/(?<=.)I/g, 'ı') : word).replace(/(?<=.)İ/g, 'i').toLowerCase();
+  return lower.replace(/^i̇/, 'İ').replace(/(?<=^|[-'’]|^mc)\p{L}/gu, (letter) => letter.toUpperCase());
 }
+
+const GAELIC_PREFIX = /^(?:Ó|Ní|Nic|Uí|Ma?c)$/i;
 
 const isIberian = (token: string) => IBERIAN_FAMILY_NAMES.has(compact(token)) || /..ez$/.test(compact(token));
 
@@ -90,6 +121,8 @@ function familyNameMarks({ tokens, inverted }: PrintedName): boolean[] | undefin
   const from = (start: number) => tokens.map((_, index) => index >= start);
   if (tokens.length === 1) return [false];
   if (inverted) return from(last);
+  const gaelic = tokens.findIndex((token, index) => index > 0 && index < last && GAELIC_PREFIX.test(token));
+  if (gaelic > 0) return from(gaelic);
 
   // "DUPONT Marie": capitals mark the family name wherever it stands.
   const capitals = tokens.map((token) => isCapitals(token) && !isInitial(token) && token.length > 2);
@@ -99,7 +132,7 @@ function familyNameMarks({ tokens, inverted }: PrintedName): boolean[] | undefin
   }
   // "Park Min-jun": a given name of two syllables follows its family name.
   const isSyllables = last === 1 && /^\p{L}{2,5}-\p{Ll}{2,5}$/u.test(tokens[1]!);
-  if (isSyllables || LEADING_FAMILY_NAMES.has(compact(tokens[0]!)))
+  if (isSyllables || leadsWithFamilyName(tokens) || isReversed(tokens))
     return tokens.map((_, index) => index === 0);
   if (isInitial(tokens[last]!)) return from(tokens.findLastIndex((token) => !isInitial(token)) + 1);
 
@@ -113,6 +146,14 @@ function familyNameMarks({ tokens, inverted }: PrintedName): boolean[] | undefin
   const start = followsAnother ? last - 1 : known;
   if (start < 0 || start === last || isParticle(tokens[start]!)) return undefined;
   return from(isParticle(tokens[start - 1]!) ? start - 1 : start);
+}
+
+/** Whether it is plain which words are the given name. A lone word could be either. */
+export function hasPlainOrder(name: PrintedName): boolean {
+  const words = name.tokens.filter((token) => !isInitial(token) && !isParticle(token));
+  if (name.tokens.length === 1 || isReversed(name.tokens) || words.length > 3) return false;
+  if (familyNameMarks(name)) return true;
+  return words.length < 3 || mayBeGiven(words[1]!) || !mayBeFamily(words[1]!);
 }
 
 export function splitPrintedName(name: PrintedName): PersonName {

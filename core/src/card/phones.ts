@@ -1,6 +1,6 @@
 import { isPossiblePhoneNumber, isValidPhoneNumber } from 'libphonenumber-js';
 import { normalisePhone } from '../contact';
-import type { Finding } from './cardReading';
+import { bestFirst, type Finding } from './cardReading';
 import { CUT } from './emails';
 import { countDigits, wordsOf } from './text';
 import { FAX_LABELS, MOBILE_LABELS, PHONE_LABELS, REFERENCE_LABELS } from './vocabulary/labels';
@@ -31,35 +31,46 @@ function labelOf(words: readonly string[]): Label {
 /** A slash parts an area code from its number, and also one number from the next. */
 function splitNumbers(printed: string): string[] {
   const numbers: string[] = [];
-  for (const piece of printed.split(/(?=\/)|(?= [-·•] )|(?= \(?\d)/)) {
+  for (const piece of printed.split(/(?=\/)|(?= [-·•] )|(?= \(\d\d)/)) {
     const current = numbers.at(-1) ?? '';
     const [had, added] = [countDigits(current), countDigits(piece)];
-    const international = /^\D*(?:\+|00)/.test(current);
     const complete = piece.startsWith('/')
-      ? had >= (international ? 10 : 7)
-      : had >= 8 &&
-        (added >= 8 || had + added > (international ? 15 : 13) || /^ [-·•]? ?\(\d{2}/.test(piece));
+      ? had >= (isInternational(current) ? 10 : 7)
+      : had >= 8 && (added >= 8 || piece.includes('('));
     if (numbers.length === 0 || complete) numbers.push(piece);
     else numbers[numbers.length - 1] += piece;
   }
-  return numbers.flatMap(splitTwins).map((number) => number.replace(/^[\s/·•-]+/, ''));
+  return numbers.flatMap(splitRun).map((number) => number.replace(/^[\s/·•-]+/, ''));
 }
 
-/** Two numbers written alike, with nothing but a dash between them. */
-function splitTwins(printed: string): string[] {
-  const sides = printed.split(/ [-·•] /);
-  return sides.length > 1 && sides.every((side) => countDigits(side) >= 8) ? sides : [printed];
+const isInternational = (printed: string) => /^\D*(?:\+|00)/.test(printed);
+const withPlus = (printed: string) => `+${printed.replace(/\(0\)|\D/g, '').replace(/^00/, '')}`;
+
+/** Numbers with only a space between them. They are about equally long, and the next often opens as the first does. */
+function splitRun(printed: string): string[] {
+  const digits = countDigits(printed.replace(/(?:ext|x).*/i, ''));
+  const international = isInternational(printed);
+  if (digits < (international ? 16 : 14)) return [printed];
+  const share = digits / Math.max(2, Math.round(digits / 10.5)) + (international ? 1 : 0);
+  const breaks = [...printed.matchAll(/(?<=\d) +(?=\(?\d)/g)].map(({ index }) => {
+    const [first, rest] = [printed.slice(0, index), printed.slice(index).trim()];
+    const isWhole = international ? isValidPhoneNumber(withPlus(first)) : first.trim()[0] === rest[0];
+    const score = (isWhole ? (international ? 4 : 0.8) : 0) - Math.abs(countDigits(first) - share);
+    return { first, rest, score: Math.min(countDigits(first), countDigits(rest)) < 7 ? -Infinity : score };
+  });
+  const [best] = bestFirst(breaks.filter(({ score }) => score > -Infinity));
+  return best ? [best.first, ...splitRun(best.rest)] : [printed];
 }
 
 function dial(printed: string): string {
-  const number = printed
-    // An open bracket starts a remark, as in "(6 lines)".
-    .replace(/(?<=\d{3}) ?\(\d+$/, '')
-    .replace(/^\+ ?00/, '+');
+  // An open bracket starts a remark, as in "(6 lines)".
+  const number = printed.replace(/(?<=\d\d) ?\(\d+$/, '').replace(/^\+ ?00/, '+');
   // A switchboard's lines are given as a range, as in "23456780-87".
-  const first = number.replace(/(?<=\d{7}) ?- ?\d\d$/, '');
+  const first = number.replace(/(?<=\d{7}|\d{4} \d{4}) ?- ?\d\d$/, '');
   const whole = normalisePhone(number);
-  return isValidPhoneNumber(whole) || countDigits(first) < 10 ? whole : normalisePhone(first);
+  // German and Austrian numbers end in a direct line that is written the same way.
+  const isWhole = countDigits(first) < 10 || /^\+4[39]/.test(whole);
+  return isWhole ? whole : normalisePhone(first);
 }
 
 function judge(printed: string, label: Label, around: readonly string[]): Finding | undefined {

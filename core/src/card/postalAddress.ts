@@ -1,5 +1,6 @@
 import { countDigits, wordsOf } from './text';
 import { GIVEN_NAMES } from './vocabulary/givenNames';
+import { isListedPlace } from './vocabulary/listedNames';
 import { ORGANISATION_NOUNS } from './vocabulary/organisations';
 import { DIRECTIONS, NUMBERED_PLACE_WORDS, PLACES, STREET_ENDING, STREET_WORDS } from './vocabulary/places';
 import { hasLegalForm, isRole } from './wording';
@@ -24,5 +25,6 @@ export function isAddress(text: string): boolean {
   if (POSTCODE.test(text) || HOUSE_NUMBER.test(text)) return true;
   const places = text.split(/[,(/-]/).map((part) => wordsOf(part).join(''));
   const endsInPlace = PLACES.has(places.at(-1) || (places.at(-2) ?? '')) || PLACES.has(places[0]!);
-  return endsInPlace && !namesSomething;
+  const listsPlaces = places.length > 1 && places.every((place) => place.length < 3 || isListedPlace(place));
+  return (endsInPlace || listsPlaces) && !namesSomething;
 }

@@ -1,11 +1,16 @@
 import { foldText } from '../contact';
 
+/** Vietnamese writes each syllable apart, and these pairs are one word. */
+const COMPOUNDS =
+  /\b(?:giam doc|(?:truong|pho) (?:phong|ban|nhom|khoa)|(?:ky|luat|giao) su|(?:chuyen|nhan|giang) vien|chu tich|quan ly|tro ly|ke toan|bac s[iy]|kinh doanh|ky thuat|cong ty|co phan|tap doan|ngan hang|dai hoc|van phong|chi nhanh|dia chi|dien thoai|di dong|toa nha)\b/g;
+
 /** Folded words. Dots inside an abbreviation are dropped, so "S.p.A." is one word. */
 export function wordsOf(text: string): string[] {
   return (
     foldText(text)
       .replace(/\b([a-z])\.(?=[a-z]\b)/g, '$1')
       .replace(/\bph\. ?d\b/g, 'phd')
+      .replace(COMPOUNDS, (pair) => pair.replace(' ', ''))
       .match(/[a-z0-9]+/g) ?? []
   );
 }
@@ -13,6 +18,11 @@ export function wordsOf(text: string): string[] {
 /** Folded letters and digits alone, as a name appears in a domain. */
 export function compact(text: string): string {
   return foldText(text).replace(/[^a-z0-9]/g, '');
+}
+
+/** Whether a value holds text that the engine was unsure of. */
+export function holdsUnsureText(value: string, unsure: readonly string[] = []): boolean {
+  return unsure.map(compact).some((part) => part !== '' && compact(value).includes(part));
 }
 
 export function isCapitals(text: string): boolean {

@@ -5,6 +5,7 @@ import type { Phrase } from './phrases';
 import { countDigits, isCapitals, nearlyEqual, outline, wordsOf } from './text';
 import { GIVEN_NAMES } from './vocabulary/givenNames';
 import { DEPARTMENTS, JOB_QUALIFIERS, ROLES } from './vocabulary/jobs';
+import { isListedPlace } from './vocabulary/listedNames';
 import { CONNECTORS, ORGANISATION_NOUNS } from './vocabulary/organisations';
 import { hasLegalForm, isCommonWord, isRole, sloganLikeness } from './wording';
 
@@ -32,6 +33,8 @@ function wordingScore(text: string, words: readonly string[]): number {
     score = qualifiers / words.filter((word) => !CONNECTORS.has(word)).length >= 0.5 ? 0.9 : 0;
   else score = AGENT_ENDING.test(last) ? 0.7 : -0.1;
 
+  const isPlainEnglish = words.length > 1 && words.every((word) => isEnglishWord(word.replace(/s$/, '')) || isEnglishWord(word));
+  if (score <= 0 && (isListedPlace(words.join('')) || (isPlainEnglish && score > -1))) score -= 2;
   if (hasLegalForm(text, words)) score -= 4;
   else if (ORGANISATION_NOUNS.has(last)) score -= 0.7;
   if (
@@ -79,6 +82,8 @@ export function titleCandidates(clues: CardClues): Candidate[] {
     const [first, second] = run as [Phrase, Phrase?];
     if (second && !runsOn(first, second)) return [];
     if (first.sharesLine && first.words.length === 1 && !isCommonWord(first.words[0]!)) return [];
+    // A word alone in lower case, with no meaning as a title, is a handle beside its network's icon.
+    if (/^\p{Ll}\S*$/u.test(first.text) && wordingScore(first.text, first.words) <= 0) return [];
     const text = mendTitle(textOf(run));
     const words = wordsOf(text);
     const score = wordingScore(text, words) + (second ? 1 : 0) - Math.max(0, prominence(run) - 0.6) * 2;

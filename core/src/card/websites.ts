@@ -18,7 +18,7 @@ function closeGaps(text: string): string {
   return text
     .replace(/(?<=[a-z\d])(?: [.,] ?|[.,] | )(?=(?:com|net|org|edu|gov|co)\b(?![\w-]))/gi, '.')
     .replace(/(?<=[a-z\d])(?: \. ?|\. )(?=[a-z]{2}$)/, '.')
-    .replace(/(www\.[a-z\d-]+) (?=[a-z\d-]+\.[a-z]{2})/i, '$1')
+    .replace(/((?:www\.|\/\/)[a-z\d-]+) (?=[a-z\d-]+\.[a-z]{2})/i, '$1')
     .replace(/(www\.[a-z\d-]+) (?=[a-z]{2}$)/i, '$1.');
 }
 

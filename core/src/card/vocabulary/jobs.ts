@@ -56,11 +56,31 @@ export const ROLES = wordSet(`
   senator congressman congresswoman councillor councilor mayor deacon rabbi imam sommelier barber florist caterer
   carpenter jeweller goldsmith hairdresser decorator landscaper paramedic midwife curator archivist conductor composer
   pianist singer sculptor painter drafter draughtsman machinist dispatcher collector negociador despachante
+  coowner cmd agm gm superviser salesmanager handyman stockist welder headmaster rector ambassadeur attachee
+  commercant artisan cogerant impiegata ispettore segretaria progettazione agronomo perito contable comprador
+  compradora licenciado licenciada notario odontologo odontologa promotor promotora vicepresidenta presidenta
+  apoderado auxiliar coordinacion lider encarregado gerencia superintendente empresario empresaria specjalistka
+  kierowniczka dyrektorka wlascicielka wspolwlasciciel wiceprezes czlonek koordynator projektant projektantka
+  asystent asystentka adwokat radca prawnik ksiegowa ksiegowy handlowiec lekarz technolog analityk programista
+  grafik adiunkt naczelnik pelnomocnik ekspert opiekun posrednik reditelka riaditel riaditelka konatel konatelka
+  jednatelka manazer manazerka veduci veduca obchodnik poradce poradca specialista inzenyr predseda nakupci
+  advokat advokatka asistent asistentka voditelj voditeljica direktorica vodja ravnatelj predsjednik predsednik
+  inzenjer inzenir savjetnik svetovalec vlasnik rukovodilac menadzer suradnik odvjetnik prodajalec menedzser
+  mernok tanacsado tulajdonos elnok ertekesito kepviselo ugyved munkatars szakerto directoare sef sefa inginer
+  consilier reprezentant responsabil presedinte coordonator sefi ortak ortagi yardimcisi yonetmen yonetmeni
+  direktoru koordinatoru sorumlu temsilci teknisyen tekniker asistani uyesi saelger selger sjef ingenior
+  styreleder innehaver salgschef forstjori framkvaemdastjori radgjafi serfraedingur verkfraedingur insinoori myyja
+  suunnittelija juht juhataja juhatuse spetsialist insener vaditajs vaditaja direktors direktore specialists
+  inzenieris vadovas vadove vadybininkas vadybininke direktorius inzinierius specialistas inkoper verkoper
+  ontwerper ondernemer mededirecteur beheerder directie einkaufer einkauferin geschaftsinhaber teilhaber
+  sachverstandiger vertreter konstrukteur komisaris pemilik ketua staf wakil teknisi pimpinan dosen eksekutif
+  jurutera pegawai giamdoc truongphong phophong truongban phoban truongnhom truongkhoa kysu luatsu giaosu
+  chuyenvien nhanvien giangvien chutich quanly troly ketoan bacsi bacsy
 `);
 
 /** Endings of compound titles, and of English ones whose space was lost. */
 export const ROLE_ENDING =
-  /(?:manager|managerin|director|direktor|directeur|engineer|ingenieur|consultant|executive|president|officer|specialist|designer|developer|analyst|assistant|representative|professor|founder|ologist|therapist|leiter|leiterin|leitung|fuhrer|fuhrerin|fuhrung|fuehrer|berater|beraterin|entwickler|entwicklerin|mitarbeiter|mitarbeiterin|bearbeiter|bearbeiterin|techniker|kaufmann|kauffrau|verkaufer|betreuer|betreuerin|referent|referentin|anwalt|anwaltin|arzt|arztin|meister|fachwirt|beauftragter?|adviseur|medewerker|leider|chef|sjef|ansvarig|johtaja|paallikko)$/;
+  /(?:manager|managerin|director|direktor|directeur|engineer|ingenieur|consultant|executive|president|officer|specialist|designer|developer|analyst|assistant|representative|professor|founder|ologist|olog[oae]?|ologin|ologue|peut[ae]?|peutin|therapist|leiter|leiterin|leitung|fuhrer|fuhrerin|fuhrung|fuehrer|berater|beraterin|entwickler|entwicklerin|mitarbeiter|mitarbeiterin|bearbeiter|bearbeiterin|techniker|kaufmann|kauffrau|verkaufer|betreuer|betreuerin|referent|referentin|anwalt|anwaltin|arzt|arztin|meister|fachwirt|beauftragter?|adviseur|medewerker|leider|chef|sjef|ansvarig|johtaja|paallikko|ingenjor|ingenior|konsult|konsulent|leder|ledare|saljare|stjori|juht|vezeto|igazgato|mernok|menedzser|inkoper|vorsitzende?r?)$/;
 
 /** Words of rank or field, which stand beside a role and sometimes replace it. */
 export const JOB_QUALIFIERS = wordSet(`
@@ -74,9 +94,14 @@ export const JOB_QUALIFIERS = wordSet(`
   aussendienst einkauf entwicklung geschaftsfuhrender kundenservice technischer verkauf vertrieb wissenschaftlicher
   achats commerciale direction generale technique ventes comercial compras geral operaciones vendas ventas vendite
   verkoop
+  assurance application applications channel front end frontend backend fullstack stack partnerships logistics
+  sourcing maintenance plant estimating tendering sprzedazy handlowy marketingu zarzadu obchodni obchodny prodeje
+  predaja prodaje vanzari satis pazarlama genel ihracat forsaljning salg myynti inkoop acquisti kinhdoanh kythuat
+  pemasaran penjualan utama
 `);
 
 export const DEPARTMENTS = wordSet(`
   department dept division faculty section unit team abteilung fachbereich fakultat lehrstuhl departement faculte
   departamento depto facultad faculdade dipartimento afdeling
+  wydzial dzial katedra oddeleni odjel bolumu departmani divisi bagian vanphong chinhanh
 `);

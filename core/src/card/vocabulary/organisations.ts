@@ -5,11 +5,13 @@ export const LEGAL_FORMS = wordSet(`
   inc incorporated corp corporation company llc llp lllp pllc ltd limited plc pvt pte pty gmbh mbh ggmbh kgaa ohg gbr
   sarl sasu eurl sprl bvba srl srls ltda eireli sapi sdn bhd berhad tbk fze fzco fzc fzllc dmcc wll jsc ooo oyj aps
   kft zrt sro doo sti cia
+  congty tnhh cophan ctcp spolka spol nyrt ehf gesmbh sagl eirl scrl persero anonim sirketi
 `);
 
 /** Forms that are also initials, states or plain words, so they count only at the end of a name. */
 export const SHORT_LEGAL_FORMS = wordSet(`
   co ag kg ug se ev ek sa sas spa snc sl slu sau sac cv bv nv vof ab as asa oy kk lda lp pc cc
+  ou bt hf dd ks sca scs
 `);
 
 /** Nouns that an organisation's name is built on. */
@@ -35,6 +37,11 @@ export const ORGANISATION_NOUNS = wordSet(`
   istituto politecnico ristorante universita groep stichting universiteit universitet uniwersytet universitesi
   universitas sanayi ticaret
   ads publications printers opticians buffet optica otica farmacia padaria oficina pizzaria
+  machinery textiles plastics pumps robotics aerospace airport port shipyard biotech
+  maschinenbau werke werk stadtwerke volksbank ingenieurburo etablissements transports officine fabbrica
+  costruzioni advogados advocacia talleres fabrica firma grupa zaklad zaklady przedsiebiorstwo politechnika
+  kancelaria centrum fundacja biuro pracownia hurtownia urzad instytut akademia gabinet univerzita sveuciliste
+  egyetem universitatea yliopisto makina holdingi insaat tekstil tapdoan nganhang daihoc yayasan
 `);
 
 /** Words of trade and advertising. People are seldom called by them. */
@@ -82,6 +89,7 @@ export const SENTENCE_WORDS = wordSet(`
   make makes making me more most my need needs never not on only or our please than thank thanks that this through to
   up us we what when where who why with without you your ihr ihre ist mit sie uns unsere von wir avec nous pour sur
   vos votre vous con desde nuestro para por que su sus tu todo todos em mais na nosso seu sua tudo voce per
+  dla twoj twoje twoja jest przez icin voor uw jouw het een din dein deine wie mehr notre nos tuo vostro sempre
 `);
 
 export const FREE_MAIL_PROVIDERS = wordSet(`
@@ -90,6 +98,7 @@ export const FREE_MAIL_PROVIDERS = wordSet(`
   onet optonline optusnet orange outlook pm proton protonmail qq rediff rediffmail rocketmail rogers sapo sbcglobal
   seznam sfr shaw sina sky skynet sympatico t-online telenet terra tiscali uol verizon virgilio vsnl wanadoo web wp
   yahoo yandex ymail ziggo zoho
+  abv centrum citromail freemail mynet o2 tlen ukr
 `);
 
 export const SOCIAL_SITES = wordSet(`
@@ -101,4 +110,5 @@ export const SHARED_MAILBOXES = wordSet(`
   admin atendimento booking bookings bonjour buero comercial contact contacto contato email enquiries enquiry
   export hello help hi hola info inquiries kontakt mail marketing office orders post reception reservations sales
   service shop store studio support team vendas ventas vertrieb
+  biuro bilgi buro firma geral iroda obchod prodaja salg sekretariat ufficio verkauf
 `);

@@ -7,6 +7,8 @@ export const STREET_WORDS = wordSet(`
   strasse str postfach rue chemin impasse allee cedex etage calle avenida avda av carrera carretera ctra paseo piso
   poligono colonia apartado rua rodovia estrada travessa bairro andar cep viale piazza corso postbus ulica mah
   mahallesi cad caddesi sok sokak jalan jl jln
+  utca ulice ulici cesta strada bulevardul bulvari aleja osiedle namesti trg kel kec kav komplek kawasan ruko
+  gedung diachi toanha phuong
 `);
 
 /** Words that start directions to a place. */
@@ -26,7 +28,7 @@ export const NUMBERED_PLACE_WORDS = wordSet(`
 `);
 
 export const STREET_ENDING =
-  /.{3}(?:strasse|str|gasse|platz|allee|straat|laan|plein|gracht|gatan|vagen|veien|katu|nagar|street|avenue)$/;
+  /.{3}(?:strasse|str|gasse|platz|allee|straat|laan|plein|gracht|gatan|vagen|veien|vej|gade|gata|katu|nagar|street|avenue)$/;
 
 /** Countries, regions and large cities, written without spaces. */
 export const PLACES = wordSet(`

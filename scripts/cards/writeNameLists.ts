@@ -22,7 +22,9 @@ function listOf(names: readonly string[], shortest: number): string {
 }
 
 const people = (part: 'first_name' | 'last_name') =>
-  locales.flatMap(({ person }) => Object.values(person?.[part] ?? {}).flat()).filter((name) => !/[ -]/.test(name));
+  locales
+    .flatMap(({ person }) => Object.values(person?.[part] ?? {}).flat())
+    .filter((name) => !/[ -]/.test(name));
 
 const places = locales.flatMap(({ location }) => {
   const towns = location?.city_name ?? [];

@@ -54,7 +54,12 @@ function wordingScore(text: string, words: readonly string[]): number {
     score -= 4;
   if (/^(?:&|(?:and|of|for) )|(?:&| of| and| for|^the)$/i.test(text)) score -= 2.5;
   if (isListedPlace(words.join(''))) score -= 1.5;
-  if (text.split(' ').filter((word) => /^\p{Ll}{4}/u.test(word)).length > 2 && /^\p{Lu}/u.test(text) && !legal) score -= nouns ? 2.5 : 7;
+  if (
+    text.split(' ').filter((word) => /^\p{Ll}{4}/u.test(word)).length > 2 &&
+    /^\p{Lu}/u.test(text) &&
+    !legal
+  )
+    score -= nouns ? 2.5 : 7;
   if (/,.*,/.test(text) && !legal) score -= 2;
   const letters = words.join('').replace(/\d/g, '').length;
   if (letters < 4) score -= [9, 9, 2.5, 0.7][letters]!;

@@ -12,7 +12,9 @@ const PROVEN_COMPANY = 6;
 
 function isShaky(value: string, { phrases, score }: Candidate, lead: number, support = 0): boolean {
   return (
-    score + support < SURE || lead < CLEAR_LEAD || phrases.some(({ line }) => holdsUnsureText(value, line.unsure))
+    score + support < SURE ||
+    lead < CLEAR_LEAD ||
+    phrases.some(({ line }) => holdsUnsureText(value, line.unsure))
   );
 }
 
@@ -26,6 +28,8 @@ export function doubtsAbout({ name, title, company, leads }: Roles, mailbox = ''
         disagreesWithName(name.name.tokens, mailbox) ||
         !hasPlainOrder(name.name)),
     title: title !== undefined && isShaky(title.text, title, leads.title, paired / 3),
-    company: company !== undefined && isShaky(company.text, company, company.score < PROVEN_COMPANY ? leads.company : Infinity),
+    company:
+      company !== undefined &&
+      isShaky(company.text, company, company.score < PROVEN_COMPANY ? leads.company : Infinity),
   };
 }

@@ -13,7 +13,8 @@ export const CUT = ' | ';
 
 const ADDRESS = /([\p{L}\d_][\p{L}\d._%+'-]*)@([a-z\d-]+(?:[.,][a-z\d-]+)*)/giu;
 const ATTACHED_LABEL = /^(?:[Ee]-?[Mm]ail[.-]?|E-?MAIL[.-]?(?=[a-z])|E[.-](?=[a-z]{3}))(?=.{3})/;
-const PROVIDER_WITHOUT_AT = /([a-z\d._-]{3,}?)[@adeoq0gc©®]((?:gmail|hotmail|yahoo|outlook|icloud|verizon|comcast|sbcglobal)\.(?:com?|net)\b)/i;
+const PROVIDER_WITHOUT_AT =
+  /([a-z\d._-]{3,}?)[@adeoq0gc©®]((?:gmail|hotmail|yahoo|outlook|icloud|verizon|comcast|sbcglobal)\.(?:com?|net)\b)/i;
 
 /** Closes the gaps that recognition opens inside an address. */
 function closeGaps(text: string): string {

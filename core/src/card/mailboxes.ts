@@ -71,7 +71,9 @@ export function fitToName(email: EmailFinding, tokens: readonly string[]): Email
   if (isExact(mailbox)) return email;
   const mended = [
     // One letter before a family name alone is an initial.
-    parts.includes(mailbox.replace(/^.[.-]?/, '')) && !mailbox.includes(parts[0]!) ? mailbox : mailbox.replace(/^(?:e-?mail|mail|[em])[.-]?/, ''),
+    parts.includes(mailbox.replace(/^.[.-]?/, '')) && !mailbox.includes(parts[0]!)
+      ? mailbox
+      : mailbox.replace(/^(?:e-?mail|mail|[em])[.-]?/, ''),
     /[ijl]/.test(initial) ? mailbox.replace(/^[ijl1]/, initial) : mailbox,
   ].find(isExact);
   if (mended) return { ...email, mailbox: mended, value: `${mended}@${domain.host}`, doubtful: true };

@@ -1,6 +1,13 @@
 import { prominence, runsOf, sizeRatio, textOf, type Candidate, type CardClues } from './candidates';
 import { mailboxFit } from './mailboxes';
-import { isGivenName, isInitial, isParticle, leadsWithFamilyName, parseName, type PrintedName } from './personName';
+import {
+  isGivenName,
+  isInitial,
+  isParticle,
+  leadsWithFamilyName,
+  parseName,
+  type PrintedName,
+} from './personName';
 import type { Phrase } from './phrases';
 import { clamp, compact, isCapitals, nearlyEqual } from './text';
 import { CONNECTORS, ORGANISATION_NOUNS, SENTENCE_WORDS } from './vocabulary/organisations';
@@ -22,7 +29,8 @@ const SHAPE_SCORES = [0, -1.7, 2.4, 2, 0.9, -1, -2];
 function familiarity(names: readonly string[]): number {
   const words = names.map((name) => compact(name.split('-')[0]!));
   const isListed = (word: string) => isListedGivenName(word) || isListedFamilyName(word);
-  if (isGivenName(names[0]!) || leadsWithFamilyName(names)) return 2.5 + (words.slice(1).some(isListed) ? 0.4 : 0);
+  if (isGivenName(names[0]!) || leadsWithFamilyName(names))
+    return 2.5 + (words.slice(1).some(isListed) ? 0.4 : 0);
   if (words.length === 1) return 0;
   const first = isListedGivenName(words[0]!) ? 1.4 : isListedFamilyName(words[0]!) ? 0.5 : 0;
   return first + (names.some(isGivenName) ? 1.3 : words.slice(1).some(isListed) ? 0.9 : 0);
@@ -90,7 +98,11 @@ function unglue(text: string, mailboxes: readonly string[]): string {
         : 0;
     if (at > 2 && at < word.length - 2) return `${text.slice(0, at)} ${text.slice(at)}`;
     const given = [...word].findIndex(
-      (_, end) => end > 2 && end < word.length - 3 && isGivenName(word.slice(0, end)) && first.endsWith(word.slice(end)),
+      (_, end) =>
+        end > 2 &&
+        end < word.length - 3 &&
+        isGivenName(word.slice(0, end)) &&
+        first.endsWith(word.slice(end)),
     );
     if (given > 0 && !first.endsWith(word)) return `${text.slice(0, given)} ${text.slice(given)}`;
   }

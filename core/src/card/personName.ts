@@ -32,7 +32,8 @@ export const isDegree = (token: string) =>
   CARD_DEGREES.has(compact(token)) ||
   /^(?:[BMS]\.[ET]|[SM]\.[HM]|[SM]\.\p{Lu}\p{Ll}{1,3})\.?$/u.test(token);
 
-export const mayBeGiven = (token: string) => isGivenName(token) || isListedGivenName(compact(token.split('-')[0]!));
+export const mayBeGiven = (token: string) =>
+  isGivenName(token) || isListedGivenName(compact(token.split('-')[0]!));
 const mayBeFamily = (token: string) => isListedFamilyName(compact(token));
 
 /** Chinese, Korean and Vietnamese names, whose syllables follow the family name. */
@@ -73,7 +74,8 @@ export function parseName(text: string): PrintedName | undefined {
   const printed = tokens.length;
   // "M.S. Rao" has initials, and "M.S. Tran Van An" a degree.
   const opensWithDegree = () =>
-    isDegree(tokens[0]!) && (isInitial(tokens[0]!) ? leadsWithFamilyName(tokens.slice(1)) : compact(tokens[0]!).length > 2);
+    isDegree(tokens[0]!) &&
+    (isInitial(tokens[0]!) ? leadsWithFamilyName(tokens.slice(1)) : compact(tokens[0]!).length > 2);
   while (tokens.length > 1 && (isHonorific(tokens[0]!) || opensWithDegree())) tokens.shift();
   const firstDegree = tokens.findIndex((token, index) => index > 1 && isDegree(token));
   if (firstDegree > 0) tokens.length = firstDegree;

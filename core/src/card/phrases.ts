@@ -24,7 +24,8 @@ function listsDegrees(text: string): boolean {
 }
 
 /** A licence or a tax number. */
-const isReference = (text: string, words: readonly string[]) => REFERENCE_LABELS.has(words[0]!) && countDigits(text) > 3;
+const isReference = (text: string, words: readonly string[]) =>
+  REFERENCE_LABELS.has(words[0]!) && countDigits(text) > 3;
 
 const FIELD_LABEL =
   /^(?:name|nom|nombre|nome|title|position|designation|company|firma|contact|contacto|prop)\.? ?: ?/i;
@@ -61,7 +62,13 @@ export function toPhrases(rest: string, line: PlacedLine, brands: readonly strin
     .flatMap((piece) => splitKinds(piece, brands));
   return pieces.map(trimMarks).flatMap((text) => {
     const words = wordsOf(text);
-    if (words.length === 0 || words.every(isLabel) || isReference(text, words) || (listsDegrees(text) && !words.some(isRole))) return [];
+    if (
+      words.length === 0 ||
+      words.every(isLabel) ||
+      isReference(text, words) ||
+      (listsDegrees(text) && !words.some(isRole))
+    )
+      return [];
     // A street's name in a logo's type is a company's.
     const isLogo = line.size > 1.5 && words.length < 3 && countDigits(text) === 0 && !text.includes(',');
     return { text, words, line, sharesLine: pieces.length > 1, isAddress: !isLogo && isAddress(text) };

@@ -38,7 +38,9 @@ export function readCard(recognised: readonly CardLine[]): CardReading {
     ({ mailbox }) => mailboxFit(tokens, mailbox),
   );
   const doubts = doubtsAbout(roles, email.mailbox);
-  const settled = (['name', 'title', 'company'] as const).flatMap((role) => (!doubts[role] && roles[role]) || []);
+  const settled = (['name', 'title', 'company'] as const).flatMap(
+    (role) => (!doubts[role] && roles[role]) || [],
+  );
   const weighed = (role: keyof typeof doubts, least: number): Verdict => ({
     value: roles[role]?.text,
     doubtful: doubts[role],

@@ -38,7 +38,8 @@ export function sortLines(lines: readonly PlacedLine[]): SortedText {
   // A domain or a mailbox that was read the same elsewhere on the card is right.
   const isConfirmed = (part: string, line: PlacedLine) =>
     /^(?:com|www)$/i.test(part) ||
-    (/^\p{L}{4}/u.test(part) && lines.some((other) => other !== line && compact(other.text).includes(compact(part))));
+    (/^\p{L}{4}/u.test(part) &&
+      lines.some((other) => other !== line && compact(other.text).includes(compact(part))));
   const rests = lines.flatMap((line) => {
     if (WATERMARK.test(line.text) || networks.includes(line)) return [];
     const label =
@@ -58,7 +59,9 @@ export function sortLines(lines: readonly PlacedLine[]): SortedText {
     sorted.websites.push(...websites.map(checked));
     sorted.phones.push(...phones.map(checked));
     // A domain in a logo's type is the company's name as well.
-    const isLogo = line.size > 1.6 && websites.some(({ value }) => value === line.text.toLowerCase() && !value.startsWith('www'));
+    const isLogo =
+      line.size > 1.6 &&
+      websites.some(({ value }) => value === line.text.toLowerCase() && !value.startsWith('www'));
     return { line, rest: isLogo ? line.text : rest };
   });
   const domains = [...sorted.emails, ...sorted.websites].map(({ domain }) => domain).filter(namesOwner);

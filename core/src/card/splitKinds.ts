@@ -7,7 +7,8 @@ import { hasLegalForm, isCommonWord, isRole } from './wording';
 const namesIn = (text: string) => nameTokens(text).filter((token) => !isDegree(token) && !isHonorific(token));
 
 /** A person beyond doubt, where a name could otherwise be any two unknown words. */
-const opensWithPerson = (text: string) => isHonorific(nameTokens(text)[0] ?? '-x') || mayBeGiven(namesIn(text)[0] ?? '');
+const opensWithPerson = (text: string) =>
+  isHonorific(nameTokens(text)[0] ?? '-x') || mayBeGiven(namesIn(text)[0] ?? '');
 
 const opensWithBrand = (text: string, brands: readonly string[]) =>
   brands.some((brand) => brand.length > 2 && compact(text).startsWith(brand));
@@ -43,8 +44,11 @@ export function splitKinds(text: string, brands: readonly string[]): string[] {
         ? second === 'company' || isEmployer || isLicence || (second === 'name' && opensWithPerson(right))
         : second === 'company'
           ? isPerson && wordsOf(next).length > 1 && !opensWithBrand(left, brands) && !next.includes('&')
-          : (second === 'role' && first !== 'other') || (isPerson && (wordsOf(next).some(isCommonWord) || (next.length > 12 && isGivenName(namesIn(left)[0]!))));
-    if (parts && (first === 'role' || !/^ \p{Ll}+ $/u.test(match[0]) || match[0] === ' l ')) return [left, ...splitKinds(right, brands)];
+          : (second === 'role' && first !== 'other') ||
+            (isPerson &&
+              (wordsOf(next).some(isCommonWord) || (next.length > 12 && isGivenName(namesIn(left)[0]!))));
+    if (parts && (first === 'role' || !/^ \p{Ll}+ $/u.test(match[0]) || match[0] === ' l '))
+      return [left, ...splitKinds(right, brands)];
   }
   return splitUnmarked(text, brands);
 }
@@ -62,8 +66,11 @@ function splitUnmarked(text: string, brands: readonly string[]): string[] {
 
   const end = words.findLastIndex(isRole) + 1;
   const [role, rest] = partsAt(end);
-  const isOnlyTitle = words.slice(0, end).every((word) => !word || isCommonWord(word) || CONNECTORS.has(word));
-  if (end === 0 || !isOnlyTitle || !words[end] || isCommonWord(words[end]) || CONNECTORS.has(words[end])) return [text];
+  const isOnlyTitle = words
+    .slice(0, end)
+    .every((word) => !word || isCommonWord(word) || CONNECTORS.has(word));
+  if (end === 0 || !isOnlyTitle || !words[end] || isCommonWord(words[end]) || CONNECTORS.has(words[end]))
+    return [text];
   const kind = kindOf(rest, brands);
   const isEmployer = kind === 'company' && wordsOf(rest).length > 1 && !opensWithBrand(text, brands);
   return isEmployer || (kind === 'name' && opensWithPerson(rest)) ? [role, rest] : [text];

@@ -15,7 +15,8 @@ export function surveyCard(lines: readonly CardLine[]) {
     .filter(({ domain }) => !WORLDWIDE.test(domain.suffix))
     .map(({ domain }) => domain.suffix.split('.').at(-1)!.replace(/^uk$/, 'gb').toUpperCase());
   const dialled = text.phones
-.map(({ value }) => parsePhoneNumberFromString(value.replace(/^00/, '+'))).map((number) => number?.isValid() ? number.country : undefined);
+    .map(({ value }) => parsePhoneNumberFromString(value.replace(/^00/, '+')))
+    .map((number) => (number?.isValid() ? number.country : undefined));
   const others = bestFirst([...candidates.name, ...candidates.title, ...candidates.company]);
   return {
     countries: [...new Set([...dialled, ...endings])].filter((code): code is string => code?.length === 2),

@@ -33,7 +33,8 @@ function wordingScore(text: string, words: readonly string[]): number {
     score = qualifiers / words.filter((word) => !CONNECTORS.has(word)).length >= 0.5 ? 0.9 : 0;
   else score = AGENT_ENDING.test(last) ? 0.7 : -0.1;
 
-  const isPlainEnglish = words.length > 1 && words.every((word) => isEnglishWord(word.replace(/s$/, '')) || isEnglishWord(word));
+  const isPlainEnglish =
+    words.length > 1 && words.every((word) => isEnglishWord(word.replace(/s$/, '')) || isEnglishWord(word));
   if (score <= 0 && (isListedPlace(words.join('')) || (isPlainEnglish && score > -1))) score -= 2;
   if (hasLegalForm(text, words)) score -= 4;
   else if (ORGANISATION_NOUNS.has(last)) score -= 0.7;

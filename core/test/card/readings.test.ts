@@ -1,11 +1,5 @@
 import { describe, expect, test } from 'vitest';
-import {
-  combineReadings,
-  detailFromLine,
-  exactReading,
-  readCard,
-  unusedLines,
-} from '../../src';
+import { combineReadings, detailFromLine, exactReading, readCard, unusedLines } from '../../src';
 import { column } from './support';
 
 const read = (text: string) => readCard(column(text));

@@ -6,41 +6,129 @@ const read = (text: string) => readCard(column(text));
 
 describe('mix-ups', () => {
   test.each([
-    ['a name in capitals, and no title', '1.5x TIBOR HALASZ\n\nVelmont\ninfo@velmont.hu', 'Tibor|Halasz||Velmont'],
-    ['a handle under the name', '1.4x Ann Lee\nskype: annlee.sales\n@ann_lee\n\nHalden Corp.', 'Ann|Lee||Halden Corp.'],
+    [
+      'a name in capitals, and no title',
+      '1.5x TIBOR HALASZ\n\nVelmont\ninfo@velmont.hu',
+      'Tibor|Halasz||Velmont',
+    ],
+    [
+      'a handle under the name',
+      '1.4x Ann Lee\nskype: annlee.sales\n@ann_lee\n\nHalden Corp.',
+      'Ann|Lee||Halden Corp.',
+    ],
     ['a handle beside an icon', '1.4x Ann Lee\nannlee88\n\nHalden Corp.', 'Ann|Lee||Halden Corp.'],
     ['a town under the name', '1.4x Ann Lee\nWolfsburg\n\nHalden Corp.', 'Ann|Lee||Halden Corp.'],
     ['a town in large type', '2x Halden Corp.\n\n1.4x Santa Barbara\n805 555 0147', '|||Halden Corp.'],
     ['a list of offices', 'Ann Lee\nBuyer\n\nLondon - Dubai - Singapore', 'Ann|Lee|Buyer|'],
     ['a slogan under the name', 'Ann Lee\nBuilding Better Futures\n\nHalden Corp.', 'Ann|Lee||Halden Corp.'],
-    ['a sentence with the brand', 'Ann Lee\nAgent\n\nHalden offers cheap cover for families\nann@halden.com', 'Ann|Lee|Agent|'],
-    ['a name and a long title', 'Tim Varga Director of operations\n\nHalden Corp.', 'Tim|Varga|Director of operations|Halden Corp.'],
-    ['an honorific, a name and a title', 'Dr. Ngozi Ubah Chief Scientist\n\nHalden Corp.', 'Ngozi|Ubah|Chief Scientist|Halden Corp.'],
-    ['a title and then a name', 'Sales Manager Ann Lee\n\nHalden Corp.', 'Ann|Lee|Sales Manager|Halden Corp.'],
+    [
+      'a sentence with the brand',
+      'Ann Lee\nAgent\n\nHalden offers cheap cover for families\nann@halden.com',
+      'Ann|Lee|Agent|',
+    ],
+    [
+      'a name and a long title',
+      'Tim Varga Director of operations\n\nHalden Corp.',
+      'Tim|Varga|Director of operations|Halden Corp.',
+    ],
+    [
+      'an honorific, a name and a title',
+      'Dr. Ngozi Ubah Chief Scientist\n\nHalden Corp.',
+      'Ngozi|Ubah|Chief Scientist|Halden Corp.',
+    ],
+    [
+      'a title and then a name',
+      'Sales Manager Ann Lee\n\nHalden Corp.',
+      'Ann|Lee|Sales Manager|Halden Corp.',
+    ],
     ['a title and the brand', 'Ann Lee\nDirector, Mossgate\nann@mossgate.com', 'Ann|Lee|Director|Mossgate'],
-    ['a title and a company, unmarked', 'Ann Lee\nSales Director Mossgate Ltd', 'Ann|Lee|Sales Director|Mossgate Ltd'],
+    [
+      'a title and a company, unmarked',
+      'Ann Lee\nSales Director Mossgate Ltd',
+      'Ann|Lee|Sales Director|Mossgate Ltd',
+    ],
     ['a name and a company', 'Ann Lee - Mossgate Tools Ltd', 'Ann|Lee||Mossgate Tools Ltd'],
-    ['a title and its department', 'Ann Lee\nProfessor, Department of Civil Engineering', 'Ann|Lee|Professor, Department of Civil Engineering|'],
+    [
+      'a title and its department',
+      'Ann Lee\nProfessor, Department of Civil Engineering',
+      'Ann|Lee|Professor, Department of Civil Engineering|',
+    ],
     ['a title and a licence', 'Tiago Lima\nAdvogado - OAB/SP 12.345', 'Tiago|Lima|Advogado|'],
-    ['a qualification after the name', 'Michael Brandt, Staatl. gepr. Betriebswirt\nTeamleiter', 'Michael|Brandt|Teamleiter|'],
-    ['Polish degrees', 'dr hab. inż. Marek Wilczek\nAdiunkt\n\nPolitechnika Morska', 'Marek|Wilczek|Adiunkt|Politechnika Morska'],
-    ['Czech degrees', 'Ing. Petr Sýkora, CSc.\nObchodní ředitel\n\nKovona s.r.0.', 'Petr|Sýkora|Obchodní ředitel|Kovona s.r.o.'],
-    ['Indonesian degrees', 'Ir. Bambang Sutrisno, S.T., M.M.\nDirektur Utama\n\nPT Sinar Laut', 'Bambang|Sutrisno|Direktur Utama|PT Sinar Laut'],
+    [
+      'a qualification after the name',
+      'Michael Brandt, Staatl. gepr. Betriebswirt\nTeamleiter',
+      'Michael|Brandt|Teamleiter|',
+    ],
+    [
+      'Polish degrees',
+      'dr hab. inż. Marek Wilczek\nAdiunkt\n\nPolitechnika Morska',
+      'Marek|Wilczek|Adiunkt|Politechnika Morska',
+    ],
+    [
+      'Czech degrees',
+      'Ing. Petr Sýkora, CSc.\nObchodní ředitel\n\nKovona s.r.0.',
+      'Petr|Sýkora|Obchodní ředitel|Kovona s.r.o.',
+    ],
+    [
+      'Indonesian degrees',
+      'Ir. Bambang Sutrisno, S.T., M.M.\nDirektur Utama\n\nPT Sinar Laut',
+      'Bambang|Sutrisno|Direktur Utama|PT Sinar Laut',
+    ],
     ['a degree before the name', 'MSc. Lena Hartwig\nLecturer', 'Lena|Hartwig|Lecturer|'],
-    ['Vietnamese', 'ThS. LÊ VĂN THẾ\nPhó Giám đốc\n\nCông ty Cổ phần Sông Xanh', 'Văn Thế|Lê|Phó Giám đốc|Công ty Cổ phần Sông Xanh'],
+    [
+      'Vietnamese',
+      'ThS. LÊ VĂN THẾ\nPhó Giám đốc\n\nCông ty Cổ phần Sông Xanh',
+      'Văn Thế|Lê|Phó Giám đốc|Công ty Cổ phần Sông Xanh',
+    ],
     ['Hungarian order', 'Kovács Péter\nÜgyvezető\n\nDunafém Kft.', 'Péter|Kovács|Ügyvezető|Dunafém Kft.'],
     ['Turkish capitals', 'İSMAİL KILIÇ\nGenel Müdür', 'İsmail|Kılıç|Genel Müdür|'],
     ['an Irish family name', 'Seán Ó Briain\nBuyer', 'Seán|Ó Briain|Buyer|'],
-    ['a company over two lines', 'Ann Lee\nBuyer\n\nNorthern Lakes Timber\nProducts Ltd', 'Ann|Lee|Buyer|Northern Lakes Timber Products Ltd'],
-    ['a legal form on its own line', 'Ann Lee\nBuyer\n\nSüdwerk Antriebstechnik\nGmb H & Co. KG', 'Ann|Lee|Buyer|Südwerk Antriebstechnik GmbH & Co. KG'],
-    ['a Polish legal form on its own line', 'Jan Wilczek\nPrezes\n\nMetalbud\nSp. z 0.0.', 'Jan|Wilczek|Prezes|Metalbud Sp. z o.o.'],
-    ['a legal form before the name', 'Wayan Sudarma\nManager\n\nPT. SINAR LAUT\nABADI SENTOSA', 'Wayan|Sudarma|Manager|PT. SINAR LAUT ABADI SENTOSA'],
-    ['a domain as the logo', '2.2x Mossgate.io\n\nAnn Lee\nBuyer\nann@mossgate.io', 'Ann|Lee|Buyer|Mossgate.io'],
-    ['an unlisted title in another language', '1.4x Marta Silva\nTerapeuta Ocupacional\n\nClínica Solar', 'Marta|Silva|Terapeuta Ocupacional|Clínica Solar'],
-    ['a title in two languages', 'Jan Berg\nVertriebsleiter / Head of Sales\n\nHalden GmbH', 'Jan|Berg|Vertriebsleiter / Head of Sales|Halden GmbH'],
-    ['an abbreviated title', 'Ravi Menon\nSr. Mgr. - Business Dev.\n\nHalden Pvt. Ltd.', 'Ravi|Menon|Sr. Mgr. - Business Dev.|Halden Pvt. Ltd.'],
+    [
+      'a company over two lines',
+      'Ann Lee\nBuyer\n\nNorthern Lakes Timber\nProducts Ltd',
+      'Ann|Lee|Buyer|Northern Lakes Timber Products Ltd',
+    ],
+    [
+      'a legal form on its own line',
+      'Ann Lee\nBuyer\n\nSüdwerk Antriebstechnik\nGmb H & Co. KG',
+      'Ann|Lee|Buyer|Südwerk Antriebstechnik GmbH & Co. KG',
+    ],
+    [
+      'a Polish legal form on its own line',
+      'Jan Wilczek\nPrezes\n\nMetalbud\nSp. z 0.0.',
+      'Jan|Wilczek|Prezes|Metalbud Sp. z o.o.',
+    ],
+    [
+      'a legal form before the name',
+      'Wayan Sudarma\nManager\n\nPT. SINAR LAUT\nABADI SENTOSA',
+      'Wayan|Sudarma|Manager|PT. SINAR LAUT ABADI SENTOSA',
+    ],
+    [
+      'a domain as the logo',
+      '2.2x Mossgate.io\n\nAnn Lee\nBuyer\nann@mossgate.io',
+      'Ann|Lee|Buyer|Mossgate.io',
+    ],
+    [
+      'an unlisted title in another language',
+      '1.4x Marta Silva\nTerapeuta Ocupacional\n\nClínica Solar',
+      'Marta|Silva|Terapeuta Ocupacional|Clínica Solar',
+    ],
+    [
+      'a title in two languages',
+      'Jan Berg\nVertriebsleiter / Head of Sales\n\nHalden GmbH',
+      'Jan|Berg|Vertriebsleiter / Head of Sales|Halden GmbH',
+    ],
+    [
+      'an abbreviated title',
+      'Ravi Menon\nSr. Mgr. - Business Dev.\n\nHalden Pvt. Ltd.',
+      'Ravi|Menon|Sr. Mgr. - Business Dev.|Halden Pvt. Ltd.',
+    ],
     ['a nickname', 'Wei Ming (William) Tan\nDirector', 'Wei Ming|Tan|Director|'],
-    ['a firm of partners', '1.6x Baker & Morris\nSolicitors\n\nAnn Lee\nPartner', 'Ann|Lee|Partner|Baker & Morris'],
+    [
+      'a firm of partners',
+      '1.6x Baker & Morris\nSolicitors\n\nAnn Lee\nPartner',
+      'Ann|Lee|Partner|Baker & Morris',
+    ],
   ])('%s', (_, card, expected) => {
     const { firstName, lastName, jobTitle, company } = read(card).contact;
     expect([firstName, lastName, jobTitle, company].join('|')).toBe(expected);
@@ -67,7 +155,8 @@ test('a number whose groups were recognised apart is one number', () => {
 });
 
 describe('doubt', () => {
-  const CARD = '1.4x Marta Lindqvist\nHead of Sales\n\nFernbank Ltd\nM +44 7700 900412\nm.lindqvist@fernbank.com';
+  const CARD =
+    '1.4x Marta Lindqvist\nHead of Sales\n\nFernbank Ltd\nM +44 7700 900412\nm.lindqvist@fernbank.com';
   const unsureOf = (word: string): CardLine[] =>
     column(CARD).map((line) => (line.text.includes(word) ? { ...line, unsure: [word] } : line));
 
@@ -77,7 +166,9 @@ describe('doubt', () => {
     ['900412', ['phone']],
     // The company's line bears the domain out.
     ['fernbank', []],
-  ])('the engine was unsure of "%s"', (word, doubtful) => expect(readCard(unsureOf(word)).doubtful).toEqual(doubtful));
+  ])('the engine was unsure of "%s"', (word, doubtful) =>
+    expect(readCard(unsureOf(word)).doubtful).toEqual(doubtful),
+  );
 
   test('a name and a mailbox that differ by a letter are both marked', () => {
     expect(read(CARD.replace('Lindqvist', 'Lindovist')).doubtful).toEqual(['name', 'email']);

@@ -1,9 +1,6 @@
 const READABLE = /^[ -~À-ÿ·•’]$/;
 
-/** A line that the model is less sure of is blurred, upside down or in another script. */
-const MIN_CONFIDENCE = 0.75;
-
-/** The model learned from text with few accents, and gives one even this small a chance only when it is there. */
+/** The model learned from text with few accents, so even this small a chance hints at one. */
 const ACCENT_CHANCE = 0.0025;
 
 export interface Glyph {
@@ -12,7 +9,15 @@ export interface Glyph {
   position: number;
   /** The chance that a space comes before it. */
   spaceChance: number;
+  /** The chance that it is this letter, in either case and with or without an accent. */
+  confidence: number;
+  mayHaveAccent: boolean;
 }
+
+/** A line that the model is less sure of is blurred, upside down or in another script. */
+const MIN_CONFIDENCE = 0.75;
+
+const plainLetter = (character: string) => character.normalize('NFD')[0]!.toLowerCase();
 
 /**
  * Decodes the model's output, a row of chances for each slice of the line. Column 0 is "no new character", then
@@ -26,17 +31,23 @@ export function createDecoder(alphabet: string) {
   const readable = characters.flatMap((character, index) =>
     character !== ' ' && READABLE.test(character) ? index : [],
   );
-  const accented = readable.filter((index) => characters[index]!.normalize('NFD').length > 1);
+  const forms = new Map(
+    readable.map((column) => [
+      column,
+      readable.filter((other) => plainLetter(characters[other]!) === plainLetter(characters[column]!)),
+    ]),
+  );
 
   function likeliest(row: Float32Array, columns: readonly number[], start: number): number {
     return columns.reduce((best, column) => (row[column]! > row[best]! ? column : best), start);
   }
 
-  function withAccent(row: Float32Array, plain: string): string {
-    const forms = accented.filter(
-      (column) => characters[column]!.normalize('NFD')[0] === plain && row[column]! > ACCENT_CHANCE,
-    );
-    return forms.length > 0 ? characters[likeliest(row, forms, forms[0]!)]! : plain;
+  function weigh(row: Float32Array, best: number) {
+    const alike = forms.get(best)!;
+    return {
+      confidence: alike.reduce((sum, column) => sum + row[column]!, 0),
+      mayHaveAccent: alike.some((column) => characters[column]! > '~' && row[column]! > ACCENT_CHANCE),
+    };
   }
 
   return (chances: Float32Array): Glyph[] => {
@@ -55,12 +66,17 @@ export function createDecoder(alphabet: string) {
         spaceChance = Math.max(spaceChance, isForeign ? 1 : row[space]!);
       } else if (best !== previous) {
         glyphs.push({
-          character: withAccent(row, characters[best]!),
+          character: characters[best]!,
           position: (slice + 0.5) / slices,
           spaceChance,
+          ...weigh(row, best),
         });
-        confidences.push(row[best]!);
+        confidences.push(glyphs.at(-1)!.confidence);
         spaceChance = 0;
+      } else {
+        // A wide letter spans slices, and the first may show only its edge.
+        const glyph = glyphs.at(-1)!;
+        glyph.confidence = Math.max(glyph.confidence, weigh(row, best).confidence);
       }
       previous = best;
     }

@@ -1,9 +1,9 @@
 import * as ort from 'onnxruntime-web/wasm';
-import { mendAccents } from './accents';
 import { createDecoder } from './decoder';
+import { settleEmail } from './firstReading';
 import type { Strip } from './lineFinder';
-import { paint } from './pixels';
-import { findGaps, spaceOut } from './spacing';
+import { paintStrip } from './pixels';
+import { findGaps, spell, toWords, type Word } from './spacing';
 
 const MODEL_HEIGHT = 48;
 const MAX_WIDTH = 2400;
@@ -20,34 +20,22 @@ function toTensor(pixels: Uint8ClampedArray, width: number): ort.Tensor {
   return new ort.Tensor('float32', values, [1, 3, MODEL_HEIGHT, width]);
 }
 
-const withoutThinLetters = (text: string) => text.replace(/[ilIfjt. ]/g, '');
-const letterCount = (text: string) => text.replaceAll(' ', '').length;
-
 /** Reads each line at its own width. The library's reader pads all to the longest, which doubles the work. */
 export function createLineReader(session: ort.InferenceSession, alphabet: string) {
   const decode = createDecoder(alphabet);
 
-  async function read(image: ImageBitmap, strip: Strip, stretch: number): Promise<string> {
+  async function read(image: ImageBitmap, strip: Strip, stretch: number): Promise<Word[]> {
     const wanted = (stretch * MODEL_HEIGHT * strip.length) / strip.thickness;
     const width = Math.min(MAX_WIDTH, Math.max(MODEL_HEIGHT, 8 * Math.round(wanted / 8)));
-    const pixels = paint(width, MODEL_HEIGHT, (context) => {
-      context.translate(width / 2, MODEL_HEIGHT / 2);
-      context.scale(width / strip.length, MODEL_HEIGHT / strip.thickness);
-      context.rotate(-strip.angle);
-      context.drawImage(image, -strip.centreX, -strip.centreY);
-    });
+    const pixels = paintStrip(image, strip, width, MODEL_HEIGHT);
     const outputs = await session.run({ [session.inputNames[0]!]: toTensor(pixels, width) });
     const glyphs = decode(outputs[session.outputNames[0]!]!.data as Float32Array);
-    return mendAccents(spaceOut(glyphs, findGaps(pixels, width, MODEL_HEIGHT)));
+    return toWords(glyphs, findGaps(pixels, width, MODEL_HEIGHT));
   }
 
-  return async (image: ImageBitmap, strip: Strip): Promise<string> => {
-    const text = await read(image, strip, 1);
-    if (!text.includes('@')) return text;
-    // The model can step over a thin letter, and an email address must be exact. Widened, the letter shows.
-    const widened = await read(image, strip, 1.5);
-    const foundMore =
-      letterCount(widened) > letterCount(text) && withoutThinLetters(widened) === withoutThinLetters(text);
-    return foundMore ? widened : text;
+  return async (image: ImageBitmap, strip: Strip): Promise<Word[]> => {
+    const words = await read(image, strip, 1);
+    const hasEmail = words.some((word) => spell(word).includes('@'));
+    return hasEmail ? settleEmail(words, await read(image, strip, 1.5)) : words;
   };
 }

@@ -1,3 +1,5 @@
+import type { Strip } from './lineFinder';
+
 /** Draws on a fresh canvas and returns its RGBA pixels, with their contrast stretched so that dim photos read too. */
 export function paint(
   width: number,
@@ -10,6 +12,16 @@ export function paint(
   const { data } = context.getImageData(0, 0, width, height);
   stretchContrast(data);
   return data;
+}
+
+/** One line of the photo, level and filling the given size. */
+export function paintStrip(image: ImageBitmap, strip: Strip, width: number, height: number) {
+  return paint(width, height, (context) => {
+    context.translate(width / 2, height / 2);
+    context.scale(width / strip.length, height / strip.thickness);
+    context.rotate(-strip.angle);
+    context.drawImage(image, -strip.centreX, -strip.centreY);
+  });
 }
 
 /** Stronger gain would turn the noise of a blank photo into marks. */

@@ -1,5 +1,9 @@
 import type { Glyph } from './decoder';
 
+export type Word = Glyph[];
+
+export const spell = (word: Word) => word.map(({ character }) => character).join('');
+
 /** A run of columns without ink. */
 interface Gap {
   /** Along the line, from 0 to 1. */
@@ -8,7 +12,7 @@ interface Gap {
   width: number;
 }
 
-const quantile = (values: readonly number[], share: number) =>
+export const quantile = (values: readonly number[], share: number) =>
   [...values].sort((a, b) => a - b)[Math.floor(values.length * share)] ?? 0;
 
 /** Finds the gaps in the RGBA pixels of a line. Ink is whatever differs from the line's ground. */
@@ -42,7 +46,7 @@ export function findGaps(pixels: Uint8ClampedArray, width: number, height: numbe
 }
 
 /** The model learned mostly from Chinese and often misses a space, so the gaps in the ink help to decide. */
-export function spaceOut(glyphs: readonly Glyph[], gaps: readonly Gap[]): string {
+export function toWords(glyphs: readonly Glyph[], gaps: readonly Gap[]): Word[] {
   const widths = glyphs.map(({ position }, index) => {
     const between = gaps.filter(
       (gap) => gap.position > (glyphs[index - 1]?.position ?? 1) && gap.position <= position,
@@ -50,16 +54,20 @@ export function spaceOut(glyphs: readonly Glyph[], gaps: readonly Gap[]): string
     return Math.max(0, ...between.map((gap) => gap.width));
   });
   const usual = quantile(widths, 0.6);
-  const isAddress = /@|www|\.com/i.test(glyphs.map(({ character }) => character).join(''));
+  const isAddress = /@|www|\.com/i.test(spell([...glyphs]));
 
-  const spaced = glyphs.map(({ character, spaceChance }, index) => {
+  const words: Word[] = [];
+  glyphs.forEach((glyph, index) => {
+    const { character, spaceChance } = glyph;
     const extra = widths[index]! - usual;
-    const inWords = !isAddress && /^[\p{L},&][\p{L}&]$/u.test(`${glyphs[index - 1]?.character}${character}`);
+    const pair = `${glyphs[index - 1]?.character}${character}`;
+    const inWords = !isAddress && /^[\p{L},&][\p{L}&]$/u.test(pair);
     const isSpace =
-      spaceChance > 0.5 ||
+      (spaceChance > 0.5 && !(isAddress && extra < 0.03 && /^[a-z]{2}$/.test(pair))) ||
       (spaceChance > 0.15 && extra > 0.03) ||
       (inWords && extra > (spaceChance > 0.01 ? 0.1 : 0.15) + 0.3 * usual);
-    return isSpace ? ` ${character}` : character;
+    if (isSpace || index === 0) words.push([]);
+    words.at(-1)!.push(glyph);
   });
-  return spaced.join('').trim();
+  return words;
 }

@@ -17,7 +17,8 @@ const MAX_ROW_LENGTH = 600;
 const AUTHORITY = /^(?:i\. ?[AV]\.|ppa?\.|p\.p\.|gez\.) ?/;
 const PRONOUNS = /\(?\b(?:he|she|they) ?\/ ?(?:him|his|her|them)\b[\w/]*\)?/gi;
 
-const reachesSomeone = ({ text, kind }: Row) => kind === 'detail' && (text.includes('@') || countDigits(text) > 6);
+const reachesSomeone = ({ text, kind }: Row) =>
+  kind === 'detail' && (text.includes('@') || countDigits(text) > 6);
 
 function toRows(line: string): Row[] {
   const text = withoutMarkup(line.slice(0, MAX_ROW_LENGTH));
@@ -60,7 +61,8 @@ export function readSignature(text: string): { contact: Contact } {
   const details = textsOf('detail').map((row) => row.replace(AUTHORITY, '').replace(PRONOUNS, ''));
   // A short name signs the message, and the full one follows.
   const shortName = /^-? ?(\p{L}+)\.?$/u.exec(details[0] ?? '')?.[1] ?? '';
-  const signsTwice = shortName !== '' && (details[1]?.startsWith(shortName.slice(0, 3)) || mayBeGiven(shortName));
+  const signsTwice =
+    shortName !== '' && (details[1]?.startsWith(shortName.slice(0, 3)) || mayBeGiven(shortName));
   const contact = readRows(signsTwice ? details.slice(1) : details);
   const registered = textsOf('legal').flatMap(
     (row) => /^[^:|,]+? (?:Ltd|Limited|LLP|plc|GmbH(?: & Co\. KG)?|AG|SAS?|SARL)\b/.exec(row) ?? [],

@@ -51,7 +51,8 @@ export function kindOfRow(row: string): RowKind {
   if (/^-- ?$/.test(row) || isSignOff(words)) return 'signOff';
   if (REGISTER.test(text) || namesOfficers(row)) return 'legal';
   if (DISCLAIMER.test(text)) return 'disclaimer';
-  const isSentence = words.length > 3 && countDigits(row) < 7 && !/[|@]|www\./.test(row) && sloganLikeness(row, words) > 1.5;
+  const isSentence =
+    words.length > 3 && countDigits(row) < 7 && !/[|@]|www\./.test(row) && sloganLikeness(row, words) > 1.5;
   const isGreeting = /^(?:hi|hello|dear|hallo|sehr geehrter?|bonjour|hola) [^|]*[,!:]$/.test(text);
   return STAMP.test(text) || isSentence || isGreeting ? 'prose' : 'detail';
 }

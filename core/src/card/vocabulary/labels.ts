@@ -29,4 +29,6 @@ export const OTHER_LABELS = wordSet(`
 `);
 
 /** What stands before a handle. */
-export const SOCIAL_LABELS = wordSet(`skype twitter instagram insta ig facebook fb linkedin xing wechat telegram tiktok`);
+export const SOCIAL_LABELS = wordSet(
+  `skype twitter instagram insta ig facebook fb linkedin xing wechat telegram tiktok`,
+);

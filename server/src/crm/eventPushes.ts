@@ -106,12 +106,12 @@ export async function followNextEvent(context: ServerContext): Promise<boolean> 
       .select(['id', 'fieldMap'])
       .where('id', '=', event?.crmConnectionId ?? '')
       .executeTakeFirst();
-    return { updatedAt: event?.updatedAt ?? 0, settings: JSON.stringify([connection, event?.autoPush]) };
+    return { updatedAt: event?.updatedAt ?? 0, settings: connection ? JSON.stringify([connection, event?.autoPush]) : '' };
   }
 
   const followed = await read(changed);
   const isAdopted = changed.knownId !== null && changed.settings === null;
-  if (!isAdopted && followed.settings !== changed.settings) {
+  if (!isAdopted && followed.settings !== (changed.settings ?? '')) {
     await changeLeadsOf(context, changed, (write, leads) =>
       queuePushes(write, leads, ({ autoPush, state }) => autoPush && state === 'active'),
     );

@@ -44,6 +44,7 @@ export interface CrmPush {
 export interface CrmTables {
   crmConnections: CrmConnectionRow;
   crmPushes: CrmPush;
-  /** The CRM settings with which an event's leads are in line, as of its `updatedAt`. Null takes them as they are. */
+  /** The CRM settings with which an event's leads are in line, as of its `updatedAt`: blank for no CRM.
+   * Null, from the upgrade, takes the leads as they are. */
   crmEvents: { eventId: string; updatedAt: number; settings: string | null };
 }

@@ -58,7 +58,10 @@ async function findOrMakeSends(
 ): Promise<EmailLink[]> {
   const links: EmailLink[] = [];
   if (leads.length === 0) return links;
-  const addressed = leads.map((lead) => ({ lead, addressHash: hashAddress(orgId, lead.email) }));
+  const addressed = leads.map((lead) => {
+    const address = (restored.has(lead.id) && lead.emailedTo) || lead.email;
+    return { lead, addressHash: hashAddress(orgId, address) };
+  });
   const hashes = addressed.map(({ addressHash }) => addressHash);
   const existing = await db.selectFrom('emailSends').selectAll().where('addressHash', 'in', hashes).execute();
   const sends = new Map(existing.map((send) => [send.eventId + send.addressHash, send]));

@@ -4,16 +4,16 @@ import { hashAddress } from './identifiers';
 
 const showsUnsubscribe = (lead?: Lead) => Boolean(lead?.timeline.some(({ type }) => type === 'unsubscribed'));
 
-/** Whether the lead's address is still the one that unsubscribed. Copies from 0.2.0 do not name that one. */
-function keepsItsAddress({ email, emailedTo, lineage, timeline }: Lead): boolean {
-  if (emailedTo) return email === emailedTo;
+/** A copy from 0.2.0 does not say which address was mailed. Its own counts if it has not changed since. */
+function mailedAddress({ email, emailedTo, lineage, timeline }: Lead): string | undefined {
+  if (emailedTo) return emailedTo;
   const emailed = timeline.find(({ type }) => type === 'emailSent' || type === 'unsubscribed');
-  return email !== '' && (lineage?.stamps.email?.at ?? 0) <= (emailed?.at ?? 0);
+  return (lineage?.stamps.email?.at ?? 0) <= (emailed?.at ?? 0) ? email : undefined;
 }
 
-/** Whether a phone's copy of a lead shows an unsubscribe that a restored server has lost. */
-export const showsLostUnsubscribe = (copy: Lead, stored: Lead | undefined) =>
-  showsUnsubscribe(copy) && !showsUnsubscribe(stored) && keepsItsAddress(copy);
+/** The address of an unsubscribe that a phone's copy of a lead shows, and that a restored server has lost. */
+export const lostUnsubscribe = (copy: Lead, stored: Lead | undefined) =>
+  showsUnsubscribe(copy) && !showsUnsubscribe(stored) ? mailedAddress(copy) : undefined;
 
 export async function restoreUnsubscribes({ db, orgId, now }: LeadWrite, addresses: string[]): Promise<void> {
   if (addresses.length === 0) return;

@@ -12,7 +12,7 @@ import type { ServerContext } from '../context';
 import { loadEvents } from '../events/queries';
 import { readHistory, serverRestored, wasIssued } from '../leads/checkpoints';
 import { writeLeads, type LeadWrite } from '../leads/leadWrite';
-import { restoreUnsubscribes, showsLostUnsubscribe } from '../mail/restoreUnsubscribes';
+import { lostUnsubscribe, restoreUnsubscribes } from '../mail/restoreUnsubscribes';
 import { forbiddenItem, ItemRefusal } from './access';
 import { applyItem } from './applyItem';
 import { readBatch, type Batch } from './batch';
@@ -46,13 +46,13 @@ async function applyBatch(
       const questionsRevision = item.lead.questionsRevision || (item.questionsRevision ?? 0);
       const incoming = withCurrentNames({ ...received(item.lead, now), questionsRevision }, event);
       const isReturned = provesRestore && incoming.version > 0;
-      const bringsUnsubscribe = isReturned && showsLostUnsubscribe(incoming, leads.get(incoming.id));
+      const unsubscribed = isReturned && lostUnsubscribe(incoming, leads.get(incoming.id));
       const [questions, asked] = [allQualifiers(event), askedOf(item, event)];
       outcomes.set(
         item,
         await applyItem(leads, { caller, access, incoming, questions, asked, isReturned, now }),
       );
-      if (bringsUnsubscribe) leads.lostUnsubscribes.push(incoming.email);
+      if (unsubscribed) leads.lostUnsubscribes.push(unsubscribed);
     } catch (error) {
       if (!(error instanceof ItemRefusal)) throw error;
       outcomes.set(item, error);

@@ -380,7 +380,7 @@ test('a corrected address that was mailed after the backup is not mailed again',
     { type: 'emailSent', at: Date.now() + 1000 } as const,
   ];
 
-  await rig.edit(lead, { email: LENA, timeline });
+  await rig.edit(lead, { email: LENA, emailedTo: LENA, timeline });
   await rig.sendMail();
 
   expect(smtp.recipients()).toEqual([OTHER]);

@@ -106,9 +106,8 @@ async function mapConversations(db: Kysely<unknown>): Promise<void> {
   const { rows } = await sql<{ id: string; kind: string; fieldMap: string }>`
     select id, kind, "fieldMap" from "crmConnections"`.execute(db);
   for (const { id, kind, fieldMap } of rows) {
-    const map = JSON.parse(fieldMap) as { notes: string; answers: string };
-    const notes = map.notes || (defaults[kind] ?? '');
-    const changed = JSON.stringify({ ...map, notes, answers: map.answers === notes ? '' : map.answers });
+    const map = JSON.parse(fieldMap) as { notes: string };
+    const changed = JSON.stringify({ ...map, notes: map.notes || (defaults[kind] ?? '') });
     await sql`update "crmConnections" set "fieldMap" = ${changed} where id = ${id}`.execute(db);
   }
 }

@@ -9,6 +9,7 @@ import { aLead, seedEvent, seedLeads } from '../../../server/test/support/seed';
 import { fillLead, leadCard, saveLead } from '../../support/leadForm';
 import { expect, test } from '../../support/test';
 
+const openTab = (page: Page, name: string) => page.getByRole('tab', { name }).click();
 const timeline = (page: Page) => page.getByRole('list', { name: 'Timeline' });
 
 test('check 8: a consenting lead is mailed on sync, and its tracked link adds a click', async ({
@@ -27,6 +28,7 @@ test('check 8: a consenting lead is mailed on sync, and its tracked link adds a 
   await page.getByRole('switch', { name: 'Email literature' }).click();
   await saveLead(page);
   await leadCard(page, 'Lena Berg').getByText('Lena Berg').click();
+  await openTab(page, 'Email & CRM');
   await expect(
     page.getByRole('group', { name: 'Thank-you email' }).getByText('Sent', { exact: true }),
   ).toBeVisible();
@@ -38,6 +40,7 @@ test('check 8: a consenting lead is mailed on sync, and its tracked link adds a 
   expect(Buffer.from(await file.arrayBuffer())).toEqual(samplePdf());
 
   await page.reload();
+  await openTab(page, 'Timeline');
   await expect(timeline(page).getByRole('listitem').first()).toContainText(
     /Clicked a link\s*Product brochure/,
   );
@@ -57,6 +60,7 @@ test('check 10: a push with revoked credentials fails, shows why and offers Retr
   const lead = aLead({ eventId: event.id, capturedBy: team.staff.id });
   await seedLeads(server.context, team.orgId, [lead]);
   const page = await openApp(team.staff, `leads/${lead.id}`);
+  await openTab(page, 'Email & CRM');
   const crm = page.getByRole('group', { name: 'CRM' });
 
   await crm.getByRole('button', { name: 'Push to CRM' }).click();

@@ -106,7 +106,10 @@ export async function followNextEvent(context: ServerContext): Promise<boolean> 
       .select(['id', 'fieldMap'])
       .where('id', '=', event?.crmConnectionId ?? '')
       .executeTakeFirst();
-    return { updatedAt: event?.updatedAt ?? 0, settings: connection ? JSON.stringify([connection, event?.autoPush]) : '' };
+    return {
+      updatedAt: event?.updatedAt ?? 0,
+      settings: connection ? JSON.stringify([connection, event?.autoPush]) : '',
+    };
   }
 
   const followed = await read(changed);

@@ -84,7 +84,8 @@ export function withLostFollowUp(lead: Lead, copy: Lead): Lead {
   return {
     ...lead,
     ...(wasEmailed && { emailStatus: copy.emailStatus, emailReason: storable(copy.emailReason) }),
-    ...(copy.emailedTo && (wasEmailed || copy.emailStatus === 'sent') && { emailedTo: storable(copy.emailedTo) }),
+    ...(copy.emailedTo &&
+      (wasEmailed || copy.emailStatus === 'sent') && { emailedTo: storable(copy.emailedTo) }),
     ...(wasPushed && { crmStatus: copy.crmStatus, crmExternalId: storable(copy.crmExternalId) }),
     timeline: addToTimeline(lead.timeline, copy.timeline),
   };

@@ -164,6 +164,18 @@ describe('a merge', () => {
     },
   );
 
+  test('outlives the deletion of a lead that its own survivor was merged into', async () => {
+    const { sam, ada, syncAll, live } = await booth();
+    const id = await sam.save({ notes: 'Monday' });
+    await syncAll();
+
+    await sam.meetAgain(id, { notes: 'Tuesday' });
+    await deleteLead(ada.store, await ada.meetAgain(id, { notes: 'Wednesday' }, IDS.earlier));
+    await syncAll('sam');
+
+    expect(await live()).toMatchObject([{ notes: 'Tuesday' }]);
+  });
+
   test('that both make of the same pair is quiet', async () => {
     const { sam, ada, syncAll, live } = await booth();
     const one = await sam.save({ notes: 'One', answers: { [products.id]: ['Valves', 'Pumps'] } });
@@ -211,7 +223,7 @@ describe('a merge', () => {
 
 test('two offline phones that scan one badge each see a duplicate, whatever name they typed', async () => {
   const { sam, ada, syncAll, event } = await booth();
-  const scan = { rawScan: 'https://badge.example/v/8F3K2Q91', email: '' };
+  const scan = { rawScan: 'https://expo.example/badge/4711', email: '' };
   const bob = await sam.save({ ...scan, firstName: 'Bob' });
   const robert = await ada.save({ ...scan, firstName: 'Robert' });
   await syncAll();

@@ -99,6 +99,9 @@ export async function applyItem(leads: WorkingSet, sent: Arrival): Promise<boole
   }
   const incoming = afterRemoval(withOwnHistory(sent, stored), stored, sent.caller);
   if (!incoming) return false;
+  // No device may have the survivor any more. One that has will also return this merge.
+  const isBareMerge = sent.isReturned && incoming.mergedInto && !incoming.deleted && !hasDetails(incoming);
+  if (isBareMerge && (await leads.survivorOf(incoming.mergedInto as string))?.draft !== false) return false;
   const arrival = { ...sent, incoming };
   if (!stored) return addLead(leads, arrival);
   if (incoming.deleted) return applyDeletion(leads, arrival, stored);

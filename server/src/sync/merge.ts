@@ -19,7 +19,7 @@ import {
 } from '@lead-capture/core';
 import { invalidItem, ItemRefusal } from './access';
 import type { Arrival } from './arrival';
-import { deleterKnewOf, standingAlone } from './deletion';
+import { deleterKnewOf, releaseUnknown, standingAlone } from './deletion';
 import { followMerge, serverStamp, unseenEdits } from './joinEdits';
 import { awaitsAdmin } from './removedUser';
 import type { WorkingSet } from './workingSet';
@@ -107,6 +107,7 @@ export async function applyMerge(
   // Edits that reached the server first are missing from what the merger saw.
   const edits = hasDetails(incoming) ? unseenEdits(lead, incoming) : [];
   await passOn(leads, arrival, { before: incoming, after, edits, merge });
+  if (survivor.deleted) await releaseUnknown(leads, survivor, after, now);
   return true;
 }
 

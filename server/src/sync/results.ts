@@ -23,8 +23,8 @@ export function describeResults(
     const outcome = outcomes.get(item);
     if (outcome instanceof ItemRefusal) return { change, status: outcome.status, reason: outcome.message };
     const status = outcome ? ITEM_STATUS.stored : ITEM_STATUS.conflict;
-    const lead = leads.get(item.lead.id) as Lead;
-    if (!events.get(lead.eventId)?.isReadable || !maySee(caller, lead)) return { change, status };
+    const lead = leads.get(item.lead.id);
+    if (!lead || !events.get(lead.eventId)?.isReadable || !maySee(caller, lead)) return { change, status };
     return { change, status, differences: differences(forDevices(lead), item.lead) };
   });
   return { results };

@@ -36,7 +36,12 @@ export function keptFromDiscard(discarded: Lead): TimelineEntry[] {
 }
 
 /** A merge is not a deletion: what was merged into a lead unknown to its deleter stands alone again. */
-export async function releaseUnknown(leads: WorkingSet, deleted: Lead, parent: Lead, now: number): Promise<void> {
+export async function releaseUnknown(
+  leads: WorkingSet,
+  deleted: Lead,
+  parent: Lead,
+  now: number,
+): Promise<void> {
   for (const merged of await leads.mergedInto(parent.id)) {
     // Entries of earlier releases name no lead, so whoever knew of the parent is taken to have known of it.
     const isNamed = parent === deleted || parent.timeline.some((entry) => entry.merged?.id === merged.id);

@@ -46,6 +46,7 @@ test('when the browser clears its files, the app names the unsent leads that wen
   let page = await booth.open();
   const [device, home] = [page.context(), page.url()];
   await captureByForm(page, { firstName: 'Sam', lastName: 'Sent', company: 'Contoso' });
+  await expect.poll(booth.stored).toMatchObject([{ lastName: 'Sent', draft: false }]);
   await expectSynced(page);
   const mendLink = cutLink(server, /sync\/push/);
   await captureByForm(page, { firstName: 'Una', lastName: 'Unsent', email: 'una@contoso.example' });

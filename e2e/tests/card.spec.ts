@@ -128,16 +128,18 @@ test('a retake of the front leaves nothing of the card before', async ({ phone, 
   await confirmButton(phone).click();
   await saveLead(phone);
 
-  await expectSynced(phone);
-  expect(await storedLeads(server.context.db, 'capturedAt')).toMatchObject([
-    {
-      lastName: 'Walsh',
-      company: 'Quillon Pumps Ltd',
-      email: 'peter.walsh@example.com',
-      phone: '',
-      website: '',
-    },
-  ]);
+  await expect
+    .poll(() => storedLeads(server.context.db, 'capturedAt'))
+    .toMatchObject([
+      {
+        draft: false,
+        lastName: 'Walsh',
+        company: 'Quillon Pumps Ltd',
+        email: 'peter.walsh@example.com',
+        phone: '',
+        website: '',
+      },
+    ]);
 });
 
 test('when the app closes on the check screen, the photo and the typing are a draft', async ({

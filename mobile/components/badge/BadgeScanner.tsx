@@ -84,7 +84,7 @@ export function BadgeScanner({
   }
 
   const { frameRatio, hint } = AIMS[event.badgeFormat];
-  const stuckHint = 'Not reading? Move closer, or try another way';
+  const stuckHint = 'Not reading? Move back and zoom in, or try another way';
   return (
     <>
       <CameraScreen

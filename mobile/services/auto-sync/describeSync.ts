@@ -51,7 +51,11 @@ export const describeLoss = (items: number): SyncStatus => ({
 });
 
 export function describeSync(summary: SyncSummary, run: SyncRunState, expired: boolean): SyncStatus {
-  const unsent = describeUnsent({ ...summary, drafts: summary.drafts - summary.held, edits: 0 });
+  const unsent = describeUnsent({
+    ...summary,
+    drafts: summary.drafts - summary.held + summary.unreadCards,
+    edits: 0,
+  });
   const waiting = unsent && `${unsent} waiting to sync`;
   const downloads = describeDownloads(summary);
   const warning = (cause: string, advice: string, icon: SyncStatus['icon']): SyncStatus => ({

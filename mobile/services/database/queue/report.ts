@@ -12,6 +12,8 @@ export interface QueueCounts {
   failed: number;
   /** Of the drafts, how many an open form is holding back. */
   held: number;
+  /** Of those, how many wait only for their card to be read. */
+  unreadCards: number;
   /** Saved leads with typing that was never saved, and so is not in the queue. */
   edits: number;
   /** Milliseconds until a lead is due, or else a photo. Null if none will be. */
@@ -24,6 +26,8 @@ export async function countQueue(db: SqlReader, now: number): Promise<QueueCount
   const [counts] = await db.all<QueueCounts>(
     `SELECT items - drafts - photos AS leads, drafts, photos, failed, held,
        (SELECT count(*) FROM leadEdits) AS edits,
+       (SELECT count(*) FROM cardSides CROSS JOIN queue ON entity = 'lead' AND entityId = leadId
+        WHERE side = 'front' AND result IS NULL AND state IN ('new', 'held')) AS unreadCards,
        coalesce(${shortestWait(`entity = 'lead'`)}, ${shortestWait(FOLLOWS_ITS_LEAD)}) AS nextTryIn
      FROM (SELECT count(*) AS items,
        (SELECT count(*) FROM leads CROSS JOIN queue ON entity = 'lead' AND entityId = id WHERE draft = 1) AS drafts,

@@ -21,6 +21,7 @@ export async function startSession({ db, now }: ServerContext, userId: string): 
     .insertInto('sessions')
     .values({ tokenHash: hashToken(token), userId, lastUsedAt: now() })
     .execute();
+  await noteSeen(db, userId, now());
   return token;
 }
 
@@ -33,7 +34,6 @@ export async function signIn(context: ServerContext, userId: string): Promise<Si
     .deleteFrom('sessions')
     .where('lastUsedAt', '<=', now() - SESSION_LIFETIME)
     .execute();
-  await noteSeen(db, userId, now());
   return { ...(await loadProfile(db, userId)), token: await startSession(context, userId) };
 }
 

@@ -10,6 +10,7 @@ export interface Bar {
   onPress: () => void;
 }
 
+const HEIGHT = 184;
 const CHARACTER_WIDTH = 7.5;
 const NARROWEST_SLOT = 26;
 const WIDEST_SLOT = 112;
@@ -19,12 +20,11 @@ const UNIT_BAR_WIDTH = 32;
 interface ColumnsProps {
   bars: Bar[];
   slot: number;
-  height: number;
   /** The count that fills the height. */
   top: number;
 }
 
-function Columns({ bars, slot, height, top }: ColumnsProps) {
+function Columns({ bars, slot, top }: ColumnsProps) {
   const { colors, fonts } = useTheme();
   const lettering = { fontFamily: fonts.strong, fontSize: 12 };
   return (
@@ -33,7 +33,7 @@ function Columns({ bars, slot, height, top }: ColumnsProps) {
         <BarChart
           data={{ labels: bars.map((bar) => bar.label), datasets: [{ data: bars.map((bar) => bar.count) }] }}
           width={Math.floor(slot * bars.length)}
-          height={height}
+          height={HEIGHT}
           fromZero
           fromNumber={top}
           showValuesOnTopOfBars
@@ -100,8 +100,8 @@ export function ColumnChart({ bars, whenCrowded }: ColumnChartProps) {
   const perRow = Math.ceil(bars.length / rowCount);
   const rows = Array.from({ length: rowCount }, (_, row) => bars.slice(row * perRow, (row + 1) * perRow));
   const shared = {
-    slot: Math.max(narrowest, Math.min(WIDEST_SLOT, room / perRow)),
-    height: rowCount > 1 ? 156 : 184,
+    // Half a bar at the edge shows that the chart scrolls.
+    slot: perRow > fitting ? room / (fitting - 0.5) : Math.max(narrowest, Math.min(WIDEST_SLOT, room / perRow)),
     top: Math.max(1, ...bars.map(({ count }) => count)),
   };
   return (
@@ -118,7 +118,7 @@ export function ColumnChart({ bars, whenCrowded }: ColumnChartProps) {
 }
 
 const styles = StyleSheet.create({
-  content: { flexGrow: 1, justifyContent: 'center', minHeight: 184 },
+  content: { flexGrow: 1, justifyContent: 'center', minHeight: HEIGHT },
   columns: { alignSelf: 'flex-start' },
   targets: { flexDirection: 'row' },
   target: { flex: 1, outlineOffset: -2 },

@@ -1,5 +1,5 @@
 import type { Dashboard } from '@lead-capture/core';
-import { MailNotice } from '@/components/follow-up/MailNotice';
+import { QueuedMailNotice } from '@/components/follow-up/MailNotice';
 import { Notice } from '@/components/ui/Notice';
 import { ChartCard } from './ChartCard';
 import { percentage } from './RankingCard';
@@ -33,7 +33,7 @@ export function EmailCard({ figures, linkTo }: { figures: Dashboard; linkTo: Lin
       {emailDelay ? (
         <Notice tone="warning" title="Emails are held up" message={emailDelay} />
       ) : (
-        emailStatuses.queued > 0 && <MailNotice />
+        emailStatuses.queued > 0 && <QueuedMailNotice />
       )}
       {email.sent > 0 &&
         RATES.map(({ interaction, label }) => (

@@ -11,13 +11,13 @@ import {
 } from '@lead-capture/core';
 import { useMutation } from '@tanstack/react-query';
 import { useFormik } from 'formik';
-import { useEffect, useState } from 'react';
+import { useLayoutEffect, useState } from 'react';
 import { useStore } from 'zustand';
 import { confirm } from '@/components/ui/confirm';
 import { refusalOf } from '@/services/api/client';
 import { fetchEvent, saveEvent } from '@/services/api/events';
 import { keepEvent } from '@/services/database';
-import { dropEventEdit, keepEventEdit, type EventEdit } from '@/services/database/eventEdits';
+import { dropEventEdit, keepEventEdit, type EventEdit } from '@/services/device/eventEdits';
 import { createWizardStore } from '@/stores/wizard';
 import { useLocalStore } from './useLocalStore';
 
@@ -58,10 +58,10 @@ export function useEventWizard(start: EventEdit, onFinished: (event: TradeEvent)
   const isDraft = base.state === 'draft';
   const dirty = differInWizard(base, values);
 
-  useEffect(() => {
+  useLayoutEffect(() => {
     // A full disk must not stop the admin from saving to the server.
-    if (dirty) keepEventEdit(device, { base, values, step, unanswered }).catch(() => {});
-    else if (base.updatedAt) dropEventEdit(device, base.id).catch(() => {});
+    if (dirty) keepEventEdit(device.userId, { base, values, step, unanswered }).catch(() => {});
+    else if (base.updatedAt) dropEventEdit(device.userId, base.id).catch(() => {});
   }, [device, dirty, base, values, step, unanswered]);
 
   /** Shows `next` in place of `shown`, without losing what was typed while the server was asked. */
@@ -98,7 +98,7 @@ export function useEventWizard(start: EventEdit, onFinished: (event: TradeEvent)
   const saving = useMutation({ mutationFn: (progress: Progress) => send(values, progress) });
   /** If it fails, `failure` says why. */
   const save = (progress: Progress) => saving.mutateAsync(progress).catch(() => null);
-  const forget = () => dropEventEdit(device, base.id).catch(() => {});
+  const forget = () => dropEventEdit(device.userId, base.id).catch(() => {});
 
   async function moveTo(target: number): Promise<void> {
     if (saving.isPending) return;

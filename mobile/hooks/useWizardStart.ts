@@ -4,10 +4,9 @@ import { getCalendars } from 'expo-localization';
 import { useState } from 'react';
 import { fetchEmailTemplates } from '@/services/api/emailTemplates';
 import { fetchEvent } from '@/services/api/events';
-import type { LocalStore } from '@/services/database';
-import { readEventEdit, type EventEdit } from '@/services/database/eventEdits';
+import { readEventEdit, type EventEdit } from '@/services/device/eventEdits';
 import { newId } from '@/services/device/ids';
-import { useLocalStore } from './useLocalStore';
+import { useProfile } from './useSession';
 
 /** A draft resumes at the step where it was left. */
 const untouched = (base: EventEdit['base']): EventEdit => ({
@@ -26,8 +25,8 @@ async function startNew(): Promise<EventEdit> {
   });
 }
 
-async function resume(store: LocalStore, eventId: string): Promise<EventEdit | null> {
-  const [stored, kept] = await Promise.all([fetchEvent(eventId), readEventEdit(store, eventId)]);
+async function resume(userId: string, eventId: string): Promise<EventEdit | null> {
+  const [stored, kept] = await Promise.all([fetchEvent(eventId), readEventEdit(userId, eventId)]);
   if (!stored) return kept && !kept.base.updatedAt ? kept : null;
   if (!kept || stored.state === 'closed') return untouched(stored);
   const { merged, clashes } = mergeEventEdits(
@@ -42,11 +41,11 @@ async function resume(store: LocalStore, eventId: string): Promise<EventEdit | n
 
 /** Read from the server once for each opening, since the device's copy may be behind. Null if the event is gone. */
 export function useWizardStart(eventId: string | undefined) {
-  const store = useLocalStore();
+  const userId = useProfile().user.id;
   const [opening] = useState(() => ({ eventId, key: newId() }));
   return useQuery({
     queryKey: ['wizardStart', opening],
-    queryFn: () => (opening.eventId ? resume(store, opening.eventId) : startNew()),
+    queryFn: () => (opening.eventId ? resume(userId, opening.eventId) : startNew()),
     staleTime: Infinity,
     gcTime: 0,
   });

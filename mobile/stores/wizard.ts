@@ -1,5 +1,5 @@
 import { createStore } from 'zustand';
-import type { EventEdit } from '@/services/database/eventEdits';
+import type { EventEdit } from '@/services/device/eventEdits';
 
 interface WizardState extends Omit<EventEdit, 'values'> {
   /** Whether this step's problems show, which they do once the user has tried to go on. */

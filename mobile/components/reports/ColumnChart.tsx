@@ -101,7 +101,8 @@ export function ColumnChart({ bars, whenCrowded }: ColumnChartProps) {
   const rows = Array.from({ length: rowCount }, (_, row) => bars.slice(row * perRow, (row + 1) * perRow));
   const shared = {
     // Half a bar at the edge shows that the chart scrolls.
-    slot: perRow > fitting ? room / (fitting - 0.5) : Math.max(narrowest, Math.min(WIDEST_SLOT, room / perRow)),
+    slot:
+      perRow > fitting ? room / (fitting - 0.5) : Math.max(narrowest, Math.min(WIDEST_SLOT, room / perRow)),
     top: Math.max(1, ...bars.map(({ count }) => count)),
   };
   return (

@@ -14,7 +14,7 @@ import { useEventWizard } from '@/hooks/useEventWizard';
 import { confirmDiscard, useLeaveGuard } from '@/hooks/useLeaveGuard';
 import { useWizardStart } from '@/hooks/useWizardStart';
 import type { RootScreenProps } from '@/navigation/types';
-import type { EventEdit } from '@/services/database/eventEdits';
+import type { EventEdit } from '@/services/device/eventEdits';
 
 type Props = RootScreenProps<'EventWizard'>;
 

@@ -1,6 +1,5 @@
 import { ATTENDEES } from './migrations/attendees';
 import { CARD_STACK } from './migrations/card-stack';
-import { EVENT_EDITS } from './migrations/event-edits';
 import { LEAD_SEARCH } from './migrations/lead-search';
 import { SAVED_WORK } from './migrations/saved-work';
 import type { SqlConnection } from './sql';
@@ -96,7 +95,7 @@ const MIGRATIONS = [
   CREATE INDEX leadsByBadgeId ON leads (segment, badgeId) WHERE badgeId IS NOT NULL;
   CREATE INDEX leadsByRawScan ON leads (segment, rawScan) WHERE rawScan IS NOT NULL;
   `,
-  [SAVED_WORK, ATTENDEES, LEAD_SEARCH, CARD_STACK, EVENT_EDITS].join(';'),
+  [SAVED_WORK, ATTENDEES, LEAD_SEARCH, CARD_STACK].join(';'),
 ];
 
 export class NewerDatabaseError extends Error {

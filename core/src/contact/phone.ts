@@ -21,7 +21,7 @@ function dial(written: string): string {
 }
 
 /** 1-800-555-TIDE, as the keys that spell it. */
-function withLettersDialled(text: string): string {
+export function withLettersDialled(text: string): string {
   const [whole, digits = '', word = ''] =
     /([+(]{0,2}\d[\d ().-]{2,14})((?!ext)[a-z]{2,8}(?:-[a-z\d]{1,8}){0,2})\b/i.exec(text) ?? [];
   const isTollFree = /^\+?1?8(\d)\1/.test(dial(digits));

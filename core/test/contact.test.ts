@@ -12,7 +12,9 @@ import {
   normalisePhone,
   readPhone,
   phoneRemark,
+  readSignature,
   searchTerms,
+  unusedLines,
   searchText,
   suggestEmail,
 } from '../src';
@@ -149,6 +151,17 @@ describe('phone numbers', () => {
     expect(dialledSoFar('+44 020 7946 0958')).toBe('+442079460958');
     expect(dialledSoFar('+39 02 1234 5678')).toBe('+390212345678');
     expect(dialledSoFar('+')).toBe('+');
+  });
+
+  it.each([
+    ['+1 415 555 0132 (ext. 12)', '+14155550132', true],
+    ['+1 415 555 0132,12', '+14155550132', true],
+    ['1-800-555-TIDE', '18005558433', undefined],
+  ])('reads %s on a card as in the form', (written, phone, isNoted) => {
+    const lines = ['Jane Roe', 'Acme Inc', `Tel: ${written}`];
+    const { contact } = readSignature(lines.join('\n'));
+    expect(contact.phone).toBe(phone);
+    if (isNoted) expect(unusedLines(lines, contact)).toEqual([lines[2]]);
   });
 
   it('remarks on a number that cannot be right, but not while it is still short', () => {

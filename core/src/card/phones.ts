@@ -1,5 +1,5 @@
 import { isPossiblePhoneNumber, isValidPhoneNumber } from 'libphonenumber-js';
-import { normalisePhone } from '../contact';
+import { normalisePhone, withLettersDialled } from '../contact';
 import { bestFirst, type Finding } from './cardReading';
 import { CUT } from './emails';
 import { countDigits, wordsOf } from './text';
@@ -105,7 +105,7 @@ function mendDigits(text: string): string {
  * Fax and registration numbers are taken too, with a score below zero.
  */
 export function takePhones(text: string, beside: string): { phones: Finding[]; rest: string } {
-  const line = mendDigits(text);
+  const line = mendDigits(withLettersDialled(text));
   const matches = [...line.matchAll(NUMBER)];
   if (matches.length === 0) return { phones: [], rest: text };
 

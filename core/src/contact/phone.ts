@@ -73,3 +73,9 @@ export function fitPhone({ phone, notes }: { phone: string; notes: string }) {
     notes: notes.includes(note) ? notes : [notes, note].filter(Boolean).join('\n'),
   };
 }
+
+/** The extension that follows `phone` in a line of text, as it is written there, or "". */
+export function extensionIn(line: string, phone: string): string {
+  const reading = readPhone(line);
+  return (phone && reading.phone === phone && /^\D{0,12}\d{1,5}\)?$/.exec(reading.rest)?.[0]) || '';
+}

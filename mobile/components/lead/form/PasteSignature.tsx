@@ -1,4 +1,4 @@
-import { CONTACT_FIELDS, CONTACT_LABELS, readSignature, type Contact } from '@lead-capture/core';
+import { CONTACT_FIELDS, CONTACT_LABELS, extensionIn, readSignature, type Contact } from '@lead-capture/core';
 import { getStringAsync } from 'expo-clipboard';
 import { useEffect, useEffectEvent, useState } from 'react';
 import { Button } from '@/components/ui/Button';
@@ -20,6 +20,11 @@ export function PasteSignature({ contact, onFill }: PasteSignatureProps) {
 
   function fillFrom(signature: string): boolean {
     const found = readSignature(signature).contact;
+    const extension = signature
+      .split('\n')
+      .map((line) => extensionIn(line, found.phone))
+      .find(Boolean);
+    if (extension) found.phone += ` ${extension}`;
     const filled = CONTACT_FIELDS.filter((field) => found[field] && !contact[field].trim());
     if (filled.length === 0) return false;
     onFill(Object.fromEntries(filled.map((field) => [field, found[field]])));

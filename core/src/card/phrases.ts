@@ -28,7 +28,7 @@ const isReference = (text: string, words: readonly string[]) =>
   REFERENCE_LABELS.has(words[0]!) && countDigits(text) > 3;
 
 const FIELD_LABEL =
-  /^(?:name|nom|nombre|nome|title|position|designation|company|firma|contact|contacto|prop)\.? ?: ?/i;
+  /^(?:name|nom|nombre|nome|title|position|designation|company|firma|contact|contacto|prop)\.? ?: ?|^(?:for and )?on behalf of /i;
 
 function trimMarks(text: string): string {
   const trimmed = text
@@ -58,7 +58,7 @@ function latinPart(text: string): string {
 /** The phrases in what is left of a line once addresses and numbers are cut out. `brands` are the domains' names. */
 export function toPhrases(rest: string, line: PlacedLine, brands: readonly string[]): Phrase[] {
   const pieces = mendLetters(latinPart(rest))
-    .split(/ ?[|•●▪■] ?| · /)
+    .split(/ ?[|•●▪■] ?| (?:·|\/\/|::|\*) /)
     .flatMap((piece) => splitKinds(piece, brands));
   return pieces.map(trimMarks).flatMap((text) => {
     const words = wordsOf(text);

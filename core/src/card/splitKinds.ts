@@ -1,4 +1,5 @@
 import { isDegree, isGivenName, isHonorific, mayBeGiven, nameTokens } from './personName';
+import { isAddress } from './postalAddress';
 import { compact, wordsOf } from './text';
 import { REFERENCE_LABELS } from './vocabulary/labels';
 import { CONNECTORS, ORGANISATION_NOUNS } from './vocabulary/organisations';
@@ -25,30 +26,47 @@ function kindOf(text: string, brands: readonly string[]): 'role' | 'company' | '
   return isName ? 'name' : 'other';
 }
 
-const SEPARATOR = / ?[,:/] ?| [-Il] |- | -| (?:at|@|bei|chez|bij|presso|na|en) | (?=\()/g;
+const SEPARATOR = / ?[,:/] ?| [-Il] |- | -| (?:at|@|bei|chez|bij|presso|of|na|en) | (?=\()/g;
 const SEPARATORS_TRIED = 5;
+const EMPLOYED_BY = /^ (?:at|@|bei|chez|bij|presso) $/;
+/** These lead the whole company, so what follows them is its name and not a department's. */
+const HEADS_COMPANY = /^(?:owner|(?:co)?founder|ceo|proprietor|inhaber(?:in)?|fondateur|fundador)$/;
+const PARENT = /^an? .*\b(?:division|subsidiary|company|member)\b/i;
+
+function partsAfterRole(role: string, separator: string, rest: string, brands: readonly string[]): boolean {
+  const [kind, words] = [kindOf(rest, brands), wordsOf(rest)];
+  if (EMPLOYED_BY.test(separator)) return !/^(?:law|large)\b/i.test(rest);
+  if (HEADS_COMPANY.test(wordsOf(role).at(-1)!) && kind !== 'role' && !words.every(isCommonWord)) return true;
+  if (separator === ' of ') return false;
+  const isLicence = REFERENCE_LABELS.has(words[0]!) && /\d{3}/.test(rest);
+  return kind === 'company' || isLicence || (kind === 'name' && opensWithPerson(rest));
+}
+
+function partsBetween(left: string, separator: string, right: string, brands: readonly string[]): boolean {
+  const [first, second] = [kindOf(left, brands), kindOf(right, brands)];
+  if (first === 'role') return partsAfterRole(left, separator, right, brands);
+  if (/^ \p{Ll}{2,} $/u.test(separator)) return false;
+  if (PARENT.test(right) || (separator === ' @ ' && wordsOf(left).every(isCommonWord))) return true;
+  if (second === 'role') return first !== 'other';
+
+  const next = right.split(',')[0]!;
+  if (first === 'company') {
+    const isWhole = hasLegalForm(left, wordsOf(left)) && !hasLegalForm(next, ['', ...wordsOf(next)]);
+    return isAddress(right) ? /\d/.test(right) : isWhole && separator === ' - ' && wordsOf(right).some(isCommonWord);
+  }
+  if (first !== 'name' || !opensWithPerson(left)) return false;
+  if (second === 'company') return wordsOf(next).length > 1 && !opensWithBrand(left, brands) && !next.includes('&');
+  // A qualification, or a title that the lists lack.
+  return wordsOf(next).some(isCommonWord) || (next.length > 12 && isGivenName(namesIn(left)[0]!));
+}
 
 /** Parts "Ann Lee, Director" and "Director at Acme Ltd", but not "Director, Sales". */
 export function splitKinds(text: string, brands: readonly string[]): string[] {
-  for (const match of [...text.matchAll(SEPARATOR)].slice(0, SEPARATORS_TRIED)) {
-    const [left, right] = [text.slice(0, match.index), text.slice(match.index + match[0].length)];
-    const next = right.split(',')[0]!;
+  for (const { 0: separator, index } of [...text.matchAll(SEPARATOR)].slice(0, SEPARATORS_TRIED)) {
+    const [left, right] = [text.slice(0, index), text.slice(index + separator.length)];
     const isNickname = /^\([^)]*\) \p{L}/u.test(right);
-    if (/^\W*$/.test(right) || isNickname || nameTokens(next).every(isDegree)) continue;
-    const [first, second] = [kindOf(left, brands), kindOf(right, brands)];
-    const isPerson = first === 'name' && opensWithPerson(left);
-    const isEmployer = /^ (?:at|@|bei|chez|bij|presso) $/.test(match[0]) && !/^(?:law|large)\b/i.test(right);
-    const isLicence = REFERENCE_LABELS.has(wordsOf(right)[0] ?? '') && /\d{3}/.test(right);
-    const parts =
-      first === 'role'
-        ? second === 'company' || isEmployer || isLicence || (second === 'name' && opensWithPerson(right))
-        : second === 'company'
-          ? isPerson && wordsOf(next).length > 1 && !opensWithBrand(left, brands) && !next.includes('&')
-          : (second === 'role' && first !== 'other') ||
-            (isPerson &&
-              (wordsOf(next).some(isCommonWord) || (next.length > 12 && isGivenName(namesIn(left)[0]!))));
-    if (parts && (first === 'role' || !/^ \p{Ll}+ $/u.test(match[0]) || match[0] === ' l '))
-      return [left, ...splitKinds(right, brands)];
+    if (/^\W*$/.test(right) || isNickname || nameTokens(right.split(',')[0]!).every(isDegree)) continue;
+    if (partsBetween(left, separator, right, brands)) return [left, ...splitKinds(right, brands)];
   }
   return splitUnmarked(text, brands);
 }

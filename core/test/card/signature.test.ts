@@ -20,6 +20,22 @@ test.each([
     'Ruth|Calloway|Halden Foods Ltd|Buyer||02079460018|',
   ],
   [
+    'officers listed without a colon, or under one',
+    'Petra Wolf\nVertrieb\nTel 0721 555012\n\nAlbtal GmbH · Geschäftsführer Klaus Berger, Eva Lang\nVorstand:\nDr. Hans Roth',
+    'Petra|Wolf|Albtal GmbH|Vertrieb||0721555012|',
+  ],
+  ['an officer who is the sender', 'Managing Director: Ruth Calloway\nHalden Ltd', 'Ruth|Calloway|Halden Ltd|Managing Director|||'],
+  [
+    "a message's header",
+    'From: Ann Lee <ann@halden.com>\nTo: Tom Reed <tom.reed@verro.com>\nSubject: Stand\n\nAnn Lee\nOwner - Lee\'s Plumbing',
+    "Ann|Lee|Lee's Plumbing|Owner|ann@halden.com||",
+  ],
+  [
+    'a company before its address',
+    'Tomasz Zieliński\nKey Account Manager\nMetalbud Sp. z o.o., ul. Długa 5, 00-001 Warszawa',
+    'Tomasz|Zieliński|Metalbud Sp. z o.o.|Key Account Manager|||',
+  ],
+  [
     'a title with a colon',
     'Joel Matiwane\nDirector: Sales and Marketing\nKaroo Pumps (Pty) Ltd',
     'Joel|Matiwane|Karoo Pumps (Pty) Ltd|Director: Sales and Marketing|||',

@@ -20,13 +20,35 @@ const PRONOUNS = /\(?\b(?:he|she|they) ?\/ ?(?:him|his|her|them)\b[\w/]*\)?/gi;
 const reachesSomeone = ({ text, kind }: Row) =>
   kind === 'detail' && (text.includes('@') || countDigits(text) > 6);
 
-function toRows(line: string): Row[] {
+/** Parts a row before its first legal entry. */
+function entriesOf(text: string): string[] {
+  const pieces = text.split(/ [|·•] /);
+  const legal = pieces.findIndex((piece) => kindOfRow(piece, true) === 'legal');
+  return (legal > 0 ? [pieces.slice(0, legal), pieces.slice(legal)] : [pieces]).map((part) => part.join(' | ')).filter(Boolean);
+}
+
+/** A farewell may share its line with the name, and a register entry with a phone number. */
+function toPieces(line: string): string[] {
   const text = withoutMarkup(line.slice(0, MAX_ROW_LENGTH));
-  // "Thanks, Ann Lee"
-  const [, farewell = '', signer = ''] = /^([^,]+), (.+)$/.exec(text) ?? [];
   const kind = kindOfRow(text);
-  if (kind !== 'signOff' && kindOfRow(farewell) === 'signOff') return [farewell, signer].flatMap(toRows);
-  return text ? [{ text, kind }] : [];
+  const [, farewell = '', signer = ''] = /^([^,]+), (.+)$/.exec(text) ?? [];
+  if (kind !== 'signOff' && kindOfRow(farewell) === 'signOff') return [farewell, signer];
+  return entriesOf(text);
+}
+
+function toRows(pasted: string): Row[] {
+  const rows: Row[] = [];
+  let isBelowContacts = false;
+  for (const piece of pasted.split(/\r\n|[\r\n]/, MAX_ROWS).flatMap(toPieces)) {
+    const above = rows.at(-1);
+    const isListed = above?.kind === 'legal' && above.text.endsWith(':');
+    // A pasted message that opens with its header names the sender there.
+    const text = rows.length === 0 ? piece.replace(/^(?:from|von|de) ?: /i, '') : piece;
+    const row: Row = { text, kind: isListed ? 'legal' : kindOfRow(text, isBelowContacts) };
+    isBelowContacts = row.kind !== 'signOff' && (isBelowContacts || reachesSomeone(row));
+    rows.push(row);
+  }
+  return rows;
 }
 
 /** The rows between the message and its footer, or the earlier message that it quotes. */
@@ -56,13 +78,15 @@ function readRows(texts: readonly string[]): Contact {
 
 /** Guesses the sender from pasted text: an email's signature, with or without the message around it. */
 export function readSignature(text: string): { contact: Contact } {
-  const rows = signatureRows(text.split(/\r\n|[\r\n]/, MAX_ROWS).flatMap(toRows));
+  const rows = signatureRows(toRows(text));
   const textsOf = (wanted: RowKind) => rows.filter(({ kind }) => kind === wanted).map((row) => row.text);
   const details = textsOf('detail').map((row) => row.replace(AUTHORITY, '').replace(PRONOUNS, ''));
   // A short name signs the message, and the full one follows.
   const shortName = /^-? ?(\p{L}+)\.?$/u.exec(details[0] ?? '')?.[1] ?? '';
   const signsTwice =
     shortName !== '' && (details[1]?.startsWith(shortName.slice(0, 3)) || mayBeGiven(shortName));
+  // An officer who is named before anyone else is the sender.
+  if (rows[0]?.kind === 'legal' && rows[0].text.includes(':') && !signsTwice) details.unshift(rows[0].text);
   const contact = readRows(signsTwice ? details.slice(1) : details);
   const registered = textsOf('legal').flatMap(
     (row) => /^[^:|,]+? (?:Ltd|Limited|LLP|plc|GmbH(?: & Co\. KG)?|AG|SAS?|SARL)\b/.exec(row) ?? [],

@@ -2,7 +2,7 @@ import { foldText } from '../../contact';
 import { parseName } from '../personName';
 import { countDigits, wordsOf } from '../text';
 import { wordSet } from '../vocabulary/wordSet';
-import { isCommonWord, isRole, sloganLikeness } from '../wording';
+import { hasLegalForm, isCommonWord, isRole, sloganLikeness } from '../wording';
 
 /** `legal`: the company's register entry and officers. `thread`: where an earlier message starts. */
 export type RowKind = 'detail' | 'signOff' | 'legal' | 'disclaimer' | 'thread' | 'prose';
@@ -30,7 +30,9 @@ const DISCLAIMER =
   /^(?:disclaimer|confidential|important notice|legal notice|aviso legal|avertissement|this (?:e-?mail|message|communication)|the (?:information|contents?) |diese (?:e-?mail|nachricht)|ce (?:message|courriel|mail)|este (?:mensaje|correo|e-?mail)|esta mensagem|quest[oa] (?:messaggio|e-?mail)|dit (?:bericht|e-?mail))|intended recipient/;
 const REGISTER =
   /\b(?:regist(?:ered|ration) (?:in|office|address|no|number|with)|(?:company|charity) (?:no|number|reg)|(?:authori[sz]ed|regulated) (?:and|by)|trading name|amtsgericht|registergericht|handelsregister|firmenbuch|sitz(?: der gesellschaft|:)|hr[ab] ?\d|ust\.?-?id|siege social|au capital|rcs|sire[nt]|registro (?:mercantil|imprese)|sede legale|capitale sociale|sad rejonowy|krs)\b/;
-const OFFICERS = /^(?:managing directors|directors|board|management|aufsichtsrat|vertreten|vorsitz|zarzad)/;
+const OFFICERS =
+  /^(?:(?:managing )?directors|board|management|geschaftsfuhr|vorstand|aufsichtsrat|vertreten|vorsitz|zarzad)/;
+const HEADER = /^(?:to|cc|sent|date|subject|an|gesendet|betreff|objet|envoye|para|asunto) ?: /;
 
 function isSignOff(words: readonly string[]): boolean {
   const isPolite = (word: string) => FAREWELLS.has(word) || COURTESIES.has(word);
@@ -45,14 +47,15 @@ function namesOfficers(row: string): boolean {
   return isOffice && (parseName(people)?.tokens.length ?? 0) > 1 && !wordsOf(people).some(isCommonWord);
 }
 
-export function kindOfRow(row: string): RowKind {
+/** `isBelowContacts`: the sender's number or address stands above it, and so does the sender's title. */
+export function kindOfRow(row: string, isBelowContacts = false): RowKind {
   const [text, words] = [foldText(row), wordsOf(row)];
   if (THREAD.test(text)) return 'thread';
   if (/^-- ?$/.test(row) || isSignOff(words)) return 'signOff';
-  if (REGISTER.test(text) || namesOfficers(row)) return 'legal';
+  if (REGISTER.test(text) || namesOfficers(row) || (isBelowContacts && OFFICERS.test(text))) return 'legal';
   if (DISCLAIMER.test(text)) return 'disclaimer';
   const isSentence =
     words.length > 3 && countDigits(row) < 7 && !/[|@]|www\./.test(row) && sloganLikeness(row, words) > 1.5;
   const isGreeting = /^(?:hi|hello|dear|hallo|sehr geehrter?|bonjour|hola) [^|]*[,!:]$/.test(text);
-  return STAMP.test(text) || isSentence || isGreeting ? 'prose' : 'detail';
+  return STAMP.test(text) || HEADER.test(text) || (isSentence && !hasLegalForm(row, words.slice(-1))) || isGreeting ? 'prose' : 'detail';
 }

@@ -39,4 +39,6 @@ export const IBERIAN_FAMILY_NAMES = wordSet(`
   ferreira flores garcia gil gomes guerrero herrera lima lopes marin martins medina mendoza molina morales moreno
   munoz navarro oliveira ortega ortiz pereira ramos reyes ribeiro rivera rocha rodrigues rojas romero rubio ruiz santos
   serrano silva soares soto sousa souza torres vargas vega
+  andrade barros batista correia dias fernandes freitas goncalves machado marques mendes monteiro moreira
+  nascimento nunes pinto teixeira vieira acosta cabrera fuentes iglesias leon pena rios salazar sanz soler vidal
 `);

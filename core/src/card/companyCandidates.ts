@@ -49,7 +49,9 @@ function wordingScore(text: string, words: readonly string[]): number {
   if (words.some(isRole) && !legal) score -= 2.5;
   if (words.some((word) => DEPARTMENTS.has(word)) || /^(?:school|college) of/i.test(text)) score -= 1.5;
   if (
-    /^(?:an?|part of|member of|a division of) .*(?:company|group|certified)|\bcertified\b|\biso\b/i.test(text)
+    /^(?:an?|part of|member of) .*(?:company|group|certified|division|subsidiary)|\bcertified\b|\biso\b/i.test(
+      text,
+    )
   )
     score -= 4;
   if (/^(?:&|(?:and|of|for) )|(?:&| of| and| for|^the)$/i.test(text)) score -= 2.5;

@@ -58,7 +58,9 @@ export function crossCheck(text: SortedText): SortedText {
     const misread = rivals.filter(
       (other) => compact(other) !== compact(name) && !other.includes(name) && !name.includes(other),
     );
-    const mended = isPrinted(name) ? name : (misread.find(isPrinted) ?? respell(name, words));
+    // Two addresses that agree outweigh a logo.
+    const isRepeated = rivals.length === 0 && names.indexOf(name) !== names.lastIndexOf(name);
+    const mended = isPrinted(name) || isRepeated ? name : (misread.find(isPrinted) ?? respell(name, words));
     const mendedHost = host.replace(`${name}.${suffix}`, `${mended}.${suffix}`);
     return {
       ...address,

@@ -2,7 +2,8 @@ import { normalisePhone, type Contact } from '../contact';
 import { splitName } from '../contact/splitName';
 import type { CardDetail } from './cardReading';
 import { takeEmails } from './emails';
-import { parseName, splitPrintedName } from './personName';
+import { splitPrintedName } from './nameOrder';
+import { parseName } from './personName';
 import { takePhones } from './phones';
 import { takeWebsites } from './websites';
 

@@ -37,7 +37,7 @@ function closeGaps(text: string): string {
 export function takeEmails(text: string): { emails: EmailFinding[]; rest: string } {
   const emails: EmailFinding[] = [];
   const rest = closeGaps(text).replace(ADDRESS, (_printed, local: string, host: string) => {
-    const domain = mendDomain(host) ?? unknownDomain(host);
+    const domain = mendDomain(host) ?? unknownDomain(host) ?? withLostDot(local, host);
     const mailbox = foldText(local.replace(ATTACHED_LABEL, '')).replace(/\.+$/, '');
     const value = `${mailbox}@${domain?.host}`;
     // "@name" alone is a handle on a social network.
@@ -49,6 +49,13 @@ export function takeEmails(text: string): { emails: EmailFinding[]; rest: string
     return CUT;
   });
   return { emails, rest: rest.includes(CUT) ? rest : text };
+}
+
+/** "ann.lee@haldende" has lost the dot before its country. "CEO@Halden" is no address. */
+function withLostDot(mailbox: string, host: string): Domain | undefined {
+  return /\w\.\w/.test(mailbox)
+    ? parseDomain(host.toLowerCase().replace(/(?<=.{3})(?=..$)/, '.'))
+    : undefined;
 }
 
 /** An ending that no registry knows is probably misread, but one letter is quicker to mend than to type it all. */

@@ -128,7 +128,7 @@ export function nameCandidates(clues: CardClues): NameCandidate[] {
     const isTrade = name.tokens.every((token) => isEnglishWord(compact(token)) && !isGivenName(token));
     let score = wordingScore(name) + (isTrade ? 1.5 : 4.5) * fit - brandPenalty(run, name, clues);
     score += clamp(prominence(run) * 1.2, -0.8, 0.8) - (prominence(run) > 1.3 ? 0.7 : 0);
-    if (hasLegalForm(text, run.at(-1)!.words) && !name.titled) score -= 3;
+    if (hasLegalForm(text, run.at(-1)!.words) && !name.titled) score -= 5;
     if (second) score -= first.words.length === 1 && second.words.length === 1 ? 1.4 : 2.5;
     if (name.tokens.length > 1 && !/[ .]/.test(text)) score -= 1;
     // A name printed beside a number is whom the number reaches.

@@ -42,10 +42,15 @@ function trimMarks(text: string): string {
 /** Recognition confuses "I" with "l", and "O" with zero. */
 function mendLetters(text: string): string {
   return text
-    .replace(/(?<!\p{L})l(?=[mn][cdfgnpstv])|(?<=\p{Lu}{2})l(?!\p{Ll})|(?<!\p{Ll})l(?=\p{Lu}{2}|T\b)/gu, 'I')
+    .replace(
+      /(?<!\p{L})l(?=[mn][cdfgnpstv]|[bgmnrsvwz]\p{Ll}{2})|(?<=\p{Lu}{2})l(?!\p{Ll})|(?<!\p{Ll})l(?=\p{Lu}{2}|T\b)/gu,
+      'I',
+    )
     .replace(/(?<=\p{Lu})0(?=\p{Lu})/gu, 'O')
     .replace(/(?<=\p{L})0(?=\p{Ll})/gu, 'o')
-    .replace(/(?<=\bz ?|\bd\. ?)[0o]\. ?[0o]\b|(?<=\bs\. ?r\. ?)0\b/gi, (form) => form.replaceAll('0', 'o'))
+    .replace(/(?<=\bz ?|\bd\. ?)[0o]\. ?[0o]\b|(?<=\bs\. ?r\. ?)0\b/gi, (form) =>
+      form.replaceAll('0', form.includes('O') ? 'O' : 'o'),
+    )
     .replace(/(?<=\bS\.r\.)[I1|]/g, 'l')
     .replace(/\bGm ?b H\b/g, 'GmbH');
 }

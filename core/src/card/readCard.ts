@@ -10,8 +10,8 @@ import {
 import { doubtsAbout } from './doubts';
 import { interpret } from './interpret';
 import { fitToName, mailboxFit } from './mailboxes';
+import { splitPrintedName } from './nameOrder';
 import { offersAmong } from './offers';
-import { splitPrintedName } from './personName';
 
 /** What was chosen for a detail, if anything, and all that could have been, likeliest first. */
 interface Verdict {
@@ -37,7 +37,7 @@ export function readCard(recognised: readonly CardLine[]): CardReading {
     text.emails.map((found) => fitToName(found, tokens)),
     ({ mailbox }) => mailboxFit(tokens, mailbox),
   );
-  const doubts = doubtsAbout(roles, email.mailbox);
+  const doubts = doubtsAbout(roles, clues.domains, email.mailbox);
   const settled = (['name', 'title', 'company'] as const).flatMap(
     (role) => (!doubts[role] && roles[role]) || [],
   );
@@ -62,7 +62,11 @@ export function readCard(recognised: readonly CardLine[]): CardReading {
     verdicts.company.offers.push(...clues.domains.slice(0, 1).map(({ name }) => capitalised(name)));
   }
 
-  const contact = { ...EMPTY_CONTACT, ...(roles.name && splitPrintedName(roles.name.name)) };
+  const printed = lines.map((line) => line.text);
+  const contact = {
+    ...EMPTY_CONTACT,
+    ...(roles.name && splitPrintedName(roles.name.name, printed.join(' '))),
+  };
   const offers = {} as CardReading['offers'];
   for (const detail of CARD_DETAILS) {
     if (detail !== 'name') contact[detail] = verdicts[detail].value ?? '';
@@ -71,5 +75,5 @@ export function readCard(recognised: readonly CardLine[]): CardReading {
     );
   }
   const doubtful = CARD_DETAILS.filter((detail) => verdicts[detail].doubtful);
-  return { contact, doubtful, offers, lines: lines.map((line) => line.text) };
+  return { contact, doubtful, offers, lines: printed };
 }

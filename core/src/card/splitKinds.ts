@@ -52,10 +52,13 @@ function partsBetween(left: string, separator: string, right: string, brands: re
   const next = right.split(',')[0]!;
   if (first === 'company') {
     const isWhole = hasLegalForm(left, wordsOf(left)) && !hasLegalForm(next, ['', ...wordsOf(next)]);
-    return isAddress(right) ? /\d/.test(right) : isWhole && separator === ' - ' && wordsOf(right).some(isCommonWord);
+    return isAddress(right)
+      ? /\d/.test(right)
+      : isWhole && separator === ' - ' && wordsOf(right).some(isCommonWord);
   }
   if (first !== 'name' || !opensWithPerson(left)) return false;
-  if (second === 'company') return wordsOf(next).length > 1 && !opensWithBrand(left, brands) && !next.includes('&');
+  if (second === 'company')
+    return wordsOf(next).length > 1 && !opensWithBrand(left, brands) && !next.includes('&');
   // A qualification, or a title that the lists lack.
   return wordsOf(next).some(isCommonWord) || (next.length > 12 && isGivenName(namesIn(left)[0]!));
 }

@@ -29,7 +29,11 @@ export function isCommonWord(word: string): boolean {
 export function hasLegalForm(text: string, words: readonly string[]): boolean {
   if (words.some((word) => LEGAL_FORMS.has(word) || /.{3}(?:gmbh|ltd|llc|limited|corporation)$/.test(word)))
     return true;
-  if (/^(?:PT|CV|UD|UAB|SIA|AS|OÜ|S\.?C)(?:\. ?| )\p{Lu}{1}\p{L}|\bz ?o\. ?o\b|\b[Ss]p\. ?[jk]\b/u.test(text))
+  if (
+    /^(?:PT|CV|UD|UAB|SIA|AS|OÜ|S\.?C)(?:\. ?| )\p{Lu}{1}\p{L}|\b[Zz] ?[Oo]\. ?[Oo]\b|\b[Ss]p\. ?[jk]\b/u.test(
+      text,
+    )
+  )
     return true;
   // "Spa" and "as" are words; "S.p.A." and "AS" are forms.
   const written = /(?:^|[\s,])(?:\p{Lu}{2,3}|(?:\p{L}[./] ?){1,3}\p{L}|Co|SpA|Oy|Ab|Lda|Bt|hf)\.?$/u.test(

@@ -82,6 +82,15 @@ describe('mix-ups', () => {
     ],
     ['Hungarian order', 'Kovács Péter\nÜgyvezető\n\nDunafém Kft.', 'Péter|Kovács|Ügyvezető|Dunafém Kft.'],
     ['Turkish capitals', 'İSMAİL KILIÇ\nGenel Müdür', 'İsmail|Kılıç|Genel Müdür|'],
+    ['capitals on a Turkish card', 'Murat SOPACI\nSatış Müdürü', 'Murat|Sopacı|Satış Müdürü|'],
+    ["a foreigner's capitals on one", 'Eva FISCHER\nSatış Müdürü', 'Eva|Fischer|Satış Müdürü|'],
+    ['an honorific after the name', 'Frank Tellmann, Dipl.-Ing.\nWerkleiter', 'Frank|Tellmann|Werkleiter|'],
+    ['a long honorific', 'Dr n. med. Marek Wilczek\nLekarz', 'Marek|Wilczek|Lekarz|'],
+    [
+      'a parent company',
+      'Ann Lee\nBuyer\nHalden Pumps, a Division of Verro Corporation',
+      'Ann|Lee|Buyer|Halden Pumps',
+    ],
     ['an Irish family name', 'Seán Ó Briain\nBuyer', 'Seán|Ó Briain|Buyer|'],
     [
       'a company over two lines',
@@ -193,6 +202,13 @@ describe('doubt', () => {
     });
     expect(read('Eva Lee\nBuyer\nelee@halden.com').contact.email).toBe('elee@halden.com');
     expect(read('Ann Lee\nBuyer\nmlee@halden.com').contact.email).toBe('mlee@halden.com');
+  });
+});
+
+test('two addresses that agree mend a logo, and are not mended by it', () => {
+  expect(read('2.5x HALDLN\n\nAnn Lee\nann@haldin.com\nwww.haldin.com').contact).toMatchObject({
+    company: 'HALDIN',
+    email: 'ann@haldin.com',
   });
 });
 

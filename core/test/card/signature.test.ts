@@ -24,10 +24,14 @@ test.each([
     'Petra Wolf\nVertrieb\nTel 0721 555012\n\nAlbtal GmbH · Geschäftsführer Klaus Berger, Eva Lang\nVorstand:\nDr. Hans Roth',
     'Petra|Wolf|Albtal GmbH|Vertrieb||0721555012|',
   ],
-  ['an officer who is the sender', 'Managing Director: Ruth Calloway\nHalden Ltd', 'Ruth|Calloway|Halden Ltd|Managing Director|||'],
+  [
+    'an officer who is the sender',
+    'Managing Director: Ruth Calloway\nHalden Ltd',
+    'Ruth|Calloway|Halden Ltd|Managing Director|||',
+  ],
   [
     "a message's header",
-    'From: Ann Lee <ann@halden.com>\nTo: Tom Reed <tom.reed@verro.com>\nSubject: Stand\n\nAnn Lee\nOwner - Lee\'s Plumbing',
+    "From: Ann Lee <ann@halden.com>\nTo: Tom Reed <tom.reed@verro.com>\nSubject: Stand\n\nAnn Lee\nOwner - Lee's Plumbing",
     "Ann|Lee|Lee's Plumbing|Owner|ann@halden.com||",
   ],
   [

@@ -24,7 +24,9 @@ const reachesSomeone = ({ text, kind }: Row) =>
 function entriesOf(text: string): string[] {
   const pieces = text.split(/ [|·•] /);
   const legal = pieces.findIndex((piece) => kindOfRow(piece, true) === 'legal');
-  return (legal > 0 ? [pieces.slice(0, legal), pieces.slice(legal)] : [pieces]).map((part) => part.join(' | ')).filter(Boolean);
+  return (legal > 0 ? [pieces.slice(0, legal), pieces.slice(legal)] : [pieces])
+    .map((part) => part.join(' | '))
+    .filter(Boolean);
 }
 
 /** A farewell may share its line with the name, and a register entry with a phone number. */

@@ -57,5 +57,10 @@ export function kindOfRow(row: string, isBelowContacts = false): RowKind {
   const isSentence =
     words.length > 3 && countDigits(row) < 7 && !/[|@]|www\./.test(row) && sloganLikeness(row, words) > 1.5;
   const isGreeting = /^(?:hi|hello|dear|hallo|sehr geehrter?|bonjour|hola) [^|]*[,!:]$/.test(text);
-  return STAMP.test(text) || HEADER.test(text) || (isSentence && !hasLegalForm(row, words.slice(-1))) || isGreeting ? 'prose' : 'detail';
+  return STAMP.test(text) ||
+    HEADER.test(text) ||
+    (isSentence && !hasLegalForm(row, words.slice(-1))) ||
+    isGreeting
+    ? 'prose'
+    : 'detail';
 }

@@ -76,6 +76,8 @@ export const ROLES = wordSet(`
   sachverstandiger vertreter konstrukteur komisaris pemilik ketua staf wakil teknisi pimpinan dosen eksekutif
   jurutera pegawai giamdoc truongphong phophong truongban phoban truongnhom truongkhoa kysu luatsu giaosu
   chuyenvien nhanvien giangvien chutich quanly troly ketoan bacsi bacsy
+  notariusz redaktor redakteur redakteurin zarzadca responsible pielegniarka polozna doradczyni trener nauczyciel
+  wykladowca
 `);
 
 /** Endings of compound titles, and of English ones whose space was lost. */

@@ -97,7 +97,7 @@ export async function proofread(
     const line = lines[index]!;
     letters += line.text.length;
     if (chosen.includes(index) || letters <= LETTERS_READ) Object.assign(line, await spellLine(index));
-    else line.unsure = line.text.split(' ');
+    else line.unsure = [...line.unsure, ...(line.text.match(/\p{L}{2,}/gu) ?? [])];
   }
   return lines;
 }

@@ -13,10 +13,10 @@ import { Shutter } from './Shutter';
 const SUBJECTS = {
   card: {
     title: 'Photo card',
-    hint: 'Card in the frame. If it blurs, move back and zoom in',
+    hint: 'Blurred? Move back and zoom in',
     frameRatio: 1.7,
   },
-  stack: { title: 'Photo card', hint: 'Take one after another, and check them afterwards', frameRatio: 1.7 },
+  stack: { title: 'Photo card', hint: 'Take them all now, check them later', frameRatio: 1.7 },
   front: { title: 'Retake', hint: 'The new photo replaces this card and what you typed', frameRatio: 1.7 },
   back: { title: 'Back of the card', hint: 'The back fills in what the front lacks', frameRatio: 1.7 },
   badge: { title: 'Printed badge', hint: 'Get the name and company in the frame', frameRatio: 1.2 },

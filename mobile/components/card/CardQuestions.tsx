@@ -29,7 +29,6 @@ export function CardQuestions({ event, form, fields }: CardQuestionsProps) {
       />
       <Card style={styles.consent}>
         <ConsentInput
-          compact
           event={event}
           value={values}
           onChange={(choice) => form.setValues((typed) => ({ ...typed, ...choice }))}
@@ -39,4 +38,4 @@ export function CardQuestions({ event, form, fields }: CardQuestionsProps) {
   );
 }
 
-const useStyles = makeStyles(({ space }) => ({ consent: { padding: space.md, paddingVertical: space.xs } }));
+const useStyles = makeStyles(({ space }) => ({ consent: { padding: space.md, paddingTop: space.xs } }));

@@ -67,7 +67,7 @@ export function CardReview({ eventId, leadId, ...actions }: Card & CardActions) 
       ) : sides.length > 0 ? (
         <>
           {photos}
-          <LoadingState label="The photo is safe. Reading its text on this device" />
+          <LoadingState label="The photo is safe. Reading it now." />
         </>
       ) : (
         !isFetching && (

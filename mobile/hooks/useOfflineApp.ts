@@ -17,6 +17,16 @@ const UNTIL_KEPT = {
 
 const useReaderShare = create<number>(() => 0);
 
+async function keepCardReader(signal: AbortSignal): Promise<true> {
+  for (let share = 0; share < 1 && !signal.aborted;) {
+    const progress = await offlineApp.keepNextReaderFile();
+    share = progress.share;
+    useReaderShare.setState(share);
+    if (progress.failed) throw new Error('The card reader did not arrive.');
+  }
+  return true;
+}
+
 /** Fetches the app for offline use. `data` is false in a browser that cannot keep it. */
 export const useKeptApp = () =>
   useQuery({ queryKey: [KEY, 'app'], queryFn: () => offlineApp.keepApp(), ...UNTIL_KEPT });
@@ -25,7 +35,7 @@ export const useKeptApp = () =>
 export function useKeptCardReader(wanted: boolean) {
   const { isSuccess, failureCount } = useQuery({
     queryKey: [KEY, 'card-reader'],
-    queryFn: () => offlineApp.keepCardReader(useReaderShare.setState).then(() => true),
+    queryFn: ({ signal }) => keepCardReader(signal),
     enabled: useKeptApp().data === true && wanted,
     ...UNTIL_KEPT,
   });

@@ -12,6 +12,10 @@ export interface MissingPart {
 
 const DOWNLOAD_NAMES = { leads: 'The event’s leads', attendees: 'Attendee list' };
 
+/** What was kept once is checked again, since a browser may have cleared it. */
+const isMissing = (part: { isSuccess: boolean; failureCount: number }) =>
+  !part.isSuccess || part.failureCount > 0;
+
 /** What the device still needs to capture for `event` with no network. `missing` is undefined until that is known. */
 export function useOfflineReadiness(event: TradeEvent) {
   const { offline, expired, problem, summary, syncNow } = useSync();
@@ -20,10 +24,10 @@ export function useOfflineReadiness(event: TradeEvent) {
   const appIsStalled = offline || app.failureCount > 0;
 
   const parts: (MissingPart | false)[] = [
-    !app.isSuccess && { name: 'The app', isStalled: appIsStalled },
+    isMissing(app) && { name: 'The app', isStalled: appIsStalled },
     // A printed badge is read like a card.
     (event.captureCard || event.captureBadge) &&
-      !reader.isSuccess && {
+      isMissing(reader) && {
         name: 'Card reader',
         share: reader.share,
         isStalled: appIsStalled || reader.failureCount > 0,

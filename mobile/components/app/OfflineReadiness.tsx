@@ -32,9 +32,7 @@ export function OfflineReadiness({ event }: { event: TradeEvent }) {
           title="Not ready for offline yet"
           message={missing.map(describe).join('\n')}
         >
-          {missing.some(({ isStalled }) => isStalled) && (
-            <Button label="Retry" icon="refresh" variant="secondary" compact onPress={retry} />
-          )}
+          <Button label="Retry" icon="refresh" variant="plain" compact onPress={retry} style={styles.retry} />
         </Notice>
       ) : (
         <Row aria-live="polite">
@@ -49,4 +47,7 @@ export function OfflineReadiness({ event }: { event: TradeEvent }) {
   );
 }
 
-const useStyles = makeStyles(({ space }) => ({ lines: { gap: space.xs } }));
+const useStyles = makeStyles(({ space }) => ({
+  lines: { gap: space.xs },
+  retry: { alignSelf: 'flex-start', marginLeft: -space.md, marginBottom: -space.sm },
+}));

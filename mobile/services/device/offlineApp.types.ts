@@ -10,8 +10,8 @@ export interface ReaderProgress {
 export interface OfflineApp {
   /** Resolves once the app starts offline, or to false if it never will here. Rejects if the network failed first. */
   keepApp(): Promise<boolean>;
-  /** After `keepApp`. Resolves once cards can be read offline, and rejects if the network failed first. */
-  keepCardReader(onProgress: (share: number) => void): Promise<void>;
+  /** After `keepApp`. Cards can be read offline once the share has reached 1. */
+  keepNextReaderFile(): Promise<ReaderProgress>;
   /** After `keepApp`. Fetches the files that are newer. True if a new version waits for a restart. */
   checkForUpdate(): Promise<boolean>;
   restartOnUpdate(): Promise<void>;

@@ -1,6 +1,6 @@
 import { ENTRANCE_WORKER_FILE, SERVICE_WORKER_FILE, WEB_APP_PATH } from '@lead-capture/core';
 import { messageSW } from 'workbox-window';
-import { KEEP_NEXT_READER_FILE, type OfflineApp, type ReaderProgress } from './offlineApp.types';
+import { KEEP_NEXT_READER_FILE, type OfflineApp } from './offlineApp.types';
 
 const APP_SCOPE = `${WEB_APP_PATH}/`;
 
@@ -35,13 +35,10 @@ export const offlineApp: OfflineApp = {
     return (await install(SERVICE_WORKER_FILE, APP_SCOPE)) && install(ENTRANCE_WORKER_FILE, '/');
   },
 
-  async keepCardReader(onProgress) {
+  async keepNextReaderFile() {
     const worker = (await registrationAt(APP_SCOPE))?.active;
     if (!worker) throw new Error('The app is not ready for the card reader yet.');
-    const { share, failed }: ReaderProgress = await messageSW(worker, { type: KEEP_NEXT_READER_FILE });
-    onProgress(share);
-    if (failed) throw new Error('The card reader did not arrive.');
-    if (share < 1) await offlineApp.keepCardReader(onProgress);
+    return messageSW(worker, { type: KEEP_NEXT_READER_FILE });
   },
 
   async checkForUpdate() {

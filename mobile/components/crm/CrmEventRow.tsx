@@ -12,7 +12,7 @@ const COUNT_LABELS = [
   ['pushed', 'pushed'],
   ['pending', 'pending'],
   ['failed', 'failed'],
-  ['outdated', 'changed since'],
+  ['outdated', 'changed'],
   ['none', 'not pushed'],
 ] as const;
 
@@ -21,7 +21,7 @@ export function CrmEventRow({ event: { id, name, counts }, crm }: { event: CrmEv
   const pushAll = usePushAll();
   const behind = counts.failed + counts.outdated + counts.none;
   const summary = COUNT_LABELS.flatMap(([key, label]) =>
-    counts[key] > 0 ? `${counts[key].toLocaleString('en')} ${label}` : [],
+    counts[key] > 0 ? `${counts[key].toLocaleString('en')}\u00a0${label}` : [],
   );
 
   async function askToPush() {

@@ -21,11 +21,9 @@ const SOURCE_LABELS: Record<CrmSource, string> = {
   eventName: 'Event name',
 };
 
-const HINTS: Partial<Record<CrmSource, string>> = {
-  notes: 'The event, date, capturer, score, answers and notes, added after the text that the field holds.',
-  answers:
-    'This and the next two are in the conversation. Map them to have them in a field of their own as well.',
-};
+const CONVERSATION_HINT =
+  'The event, date, capturer, score, answers and notes, added after the text that the field holds.';
+const IN_CONVERSATION: CrmSource[] = ['answers', 'score', 'eventName'];
 
 export function FieldMapSheet({ connection, onClose }: { connection: CrmConnection; onClose: () => void }) {
   const { id, kind } = connection;
@@ -62,8 +60,10 @@ export function FieldMapSheet({ connection, onClose }: { connection: CrmConnecti
         <TextField
           key={source}
           label={SOURCE_LABELS[source]}
-          hint={HINTS[source]}
-          placeholder="Not sent"
+          hint={source === 'notes' ? CONVERSATION_HINT : undefined}
+          placeholder={
+            IN_CONVERSATION.includes(source) && form.values.notes ? 'Only in the conversation' : 'Not sent'
+          }
           autoCapitalize="none"
           autoComplete="off"
           autoCorrect={false}

@@ -52,7 +52,6 @@ function TestButton({ template }: { template: EmailTemplateContent }) {
 
   return (
     <>
-      <FailureNotice error={test.error} />
       <Button
         label="Send me a test"
         variant="secondary"
@@ -60,6 +59,7 @@ function TestButton({ template }: { template: EmailTemplateContent }) {
         loading={test.isPending}
         onPress={send}
       />
+      <FailureNotice error={test.error} />
     </>
   );
 }

@@ -40,7 +40,7 @@ test.each(['survives', 'is merged away'])(
     const { crmExternalId } = (await readLead(store, first))!;
 
     await saveLead(store, { id: second, event, source: 'form', content: atHome });
-    await mergeLeads(store, { event, ids: [first, second], content: atHome });
+    await mergeLeads(store, { event, ids: [second, first] });
     await syncAndFollowUp();
 
     const survivor = (await readLead(store, lower))!;

@@ -19,7 +19,7 @@ const MARGIN = 1.08;
 /** Each engine holds one language, in about 20 MB. */
 const ENGINES_KEPT = 4;
 /** A card does not wait for a language that is still on its way. The download goes on, for the next card. */
-const PATIENCE_MS = 2000;
+const PATIENCE_MS = 3000;
 
 const SETTINGS = {
   // The picture is one line, dark on light.
@@ -28,32 +28,40 @@ const SETTINGS = {
   user_defined_dpi: '300',
 };
 
+async function startEngine(wasmBinary: ArrayBuffer, model: ArrayBuffer): Promise<OCREngine> {
+  const engine = await createOCREngine({ wasmBinary });
+  engine.loadModel(model);
+  for (const [name, value] of Object.entries(SETTINGS)) engine.setVariable(name, value);
+  return engine;
+}
+
 /** Reads single lines with Tesseract. It gives nothing for a language whose model is not to be had. */
 export function createSecondReader(wasmBinary: ArrayBuffer) {
-  const engines = new Map<Language, Promise<OCREngine | undefined>>();
+  /** The one used last comes last. */
+  const loaded = new Map<Language, ReturnType<typeof load>>();
 
-  async function start(language: Language): Promise<OCREngine> {
-    const model = await (await download(languageFile(language))).arrayBuffer();
-    const engine = await createOCREngine({ wasmBinary });
-    engine.loadModel(model);
-    for (const [name, value] of Object.entries(SETTINGS)) engine.setVariable(name, value);
-    return engine;
+  function load(language: Language): { engine: Promise<OCREngine | undefined>; late: Promise<undefined> } {
+    let timer: ReturnType<typeof setTimeout>;
+    const late = new Promise<undefined>((end) => (timer = setTimeout(end, PATIENCE_MS, undefined)));
+    const engine = download(languageFile(language))
+      .then((response) => response.arrayBuffer())
+      .finally(() => clearTimeout(timer))
+      .then((model) => startEngine(wasmBinary, model))
+      .catch(() => void loaded.delete(language));
+    return { engine, late };
   }
 
-  const patience = new WeakMap<ImageBitmap, Promise<undefined>>();
-
-  function engineFor(language: Language, image: ImageBitmap) {
-    const engine = engines.get(language) ?? start(language).catch(() => void engines.delete(language));
-    engines.delete(language);
-    engines.set(language, engine);
+  function engineFor(language: Language) {
+    const entry = loaded.get(language) ?? load(language);
+    loaded.delete(language);
+    loaded.set(language, entry);
     // An engine's memory is all its own, and goes with it.
-    for (const unused of [...engines.keys()].slice(0, -ENGINES_KEPT)) engines.delete(unused);
-    if (!patience.has(image)) patience.set(image, new Promise((end) => setTimeout(end, PATIENCE_MS)));
-    return Promise.race([engine, patience.get(image)]);
+    for (const unused of [...loaded.keys()].slice(0, -ENGINES_KEPT)) loaded.delete(unused);
+    return Promise.race([entry.engine, entry.late]);
   }
 
   return async (image: ImageBitmap, strip: Strip, language: Language): Promise<SecondWord[] | undefined> => {
-    const engine = await engineFor(language, image);
+    const engine = await engineFor(language);
     if (!engine) return undefined;
     const thickness = strip.thickness * MARGIN;
     const length = strip.length + strip.thickness / 2;

@@ -16,6 +16,8 @@ export const attendeeSchema = leadContentSchema
   .extend({
     /** Whatever else their badge may hold: a barcode, a ticket's secret, an order's number. */
     codes: z.array(z.string()).default([]),
+    /** For the notes, if the list has an extension or a second number beside `phone`. */
+    phoneNote: z.string().optional(),
   });
 export type Attendee = z.infer<typeof attendeeSchema>;
 

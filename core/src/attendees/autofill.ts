@@ -25,6 +25,11 @@ function autofilledBy({ format, contact }: BadgeReading, attendee: Contact = EMP
 const withoutRawText = ({ notes, rawScan }: LeadContent) =>
   rawScan ? `\n${notes}\n`.replace(`\n${rawScan.trim()}\n`, '\n').trim() : notes;
 
+function withPhoneNote(notes: string, phone: string | undefined, attendee?: Attendee): string {
+  const note = phone === attendee?.phone ? (attendee?.phoneNote ?? '') : '';
+  return notes.includes(note) ? notes : `${notes}\n${note}`.trim();
+}
+
 /** A new capture from a code, and from the attendee that it belongs to. */
 export function scanContent(reading: BadgeReading, attendee?: Attendee): LeadContent {
   const { format, contact, notes, rawScan, badgeId } = reading;
@@ -35,7 +40,7 @@ export function scanContent(reading: BadgeReading, attendee?: Attendee): LeadCon
     ...autofilled,
     autofilled,
     rawScan,
-    notes: attendee && format === 'unknown' ? '' : notes,
+    notes: withPhoneNote(attendee && format === 'unknown' ? '' : notes, autofilled.phone, attendee),
     badgeId: attendee?.badgeId || badgeId,
   };
 }
@@ -55,7 +60,7 @@ export function pickedContent(content: LeadContent, attendee: Attendee): Partial
       attendee,
       details.filter((field) => attendee[field]),
     ),
-    notes: withoutRawText(content),
+    notes: withPhoneNote(withoutRawText(content), isTyped('phone') ? undefined : attendee.phone, attendee),
   };
 }
 
@@ -100,11 +105,12 @@ export function refill(
   const isUntouched = (field: keyof Contact) =>
     lead[field] === (before[field] ?? '') ||
     (hasLostLetter(lead[field]) && lead[field] === reading.contact[field]);
+  const values: Autofilled = Object.fromEntries(changed.filter(isUntouched).map((field) => [field, autofilled[field] ?? '']));
   return {
-    ...Object.fromEntries(changed.filter(isUntouched).map((field) => [field, autofilled[field] ?? ''])),
+    ...values,
     autofilled,
     badgeId: attendee?.badgeId || reading.badgeId || lead.badgeId,
-    notes: withoutRawText(lead),
+    notes: withPhoneNote(withoutRawText(lead), values.phone, attendee),
   };
 }
 

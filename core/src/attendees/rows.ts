@@ -1,6 +1,6 @@
 import { cleanEmail, cleanPhone, cleanText, isBlankContact, toContact } from '../badge/fieldValues';
 import { innerIds, WEB_ADDRESS } from '../badge/innerIds';
-import { fullName, LEAD_LIMITS, type Contact } from '../contact';
+import { fullName, LEAD_LIMITS, phoneNote, type Contact } from '../contact';
 import type { Attendee } from './attendee';
 import { nameWords } from './keys';
 import type { ListColumns, ListField } from './listImport';
@@ -69,6 +69,7 @@ export function readAttendeeRow(cells: readonly string[], columns: ListColumns):
   }
   if (isBlankContact(contact)) return {};
 
+  const note = phoneNote(cleanText(phoneOf('phone')));
   const ids = all('badgeId');
   const codes = [...new Set(ids.filter((id) => !ROUNDED_NUMBER.test(id)).map(codeIn))];
   const badgeId = codes.find((code) => code.length <= LEAD_LIMITS.field) ?? '';
@@ -80,6 +81,7 @@ export function readAttendeeRow(cells: readonly string[], columns: ListColumns):
       email: contact.email || cleanText(emails.find((email) => email.includes('@'))),
       badgeId,
       codes: [...codes.filter((code) => code !== badgeId), ...otherEmails],
+      ...(note && { phoneNote: note }),
     },
     roundedId: ids.find((id) => ROUNDED_NUMBER.test(id)),
   };

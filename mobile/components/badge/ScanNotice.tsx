@@ -18,7 +18,9 @@ export function ScanNotice({ event, content, onPick, onReadPrintedBadge }: ScanN
   const { badgeFieldMap, attendeeCount } = event;
   const misfits = badgeFieldMap && splitBadge(rawScan, badgeFieldMap.delimiter).length > 2;
   const ways = `Type ${attendeeCount > 0 ? 'the name to look it up' : 'the name'}, or take it from the front of the badge.`;
-  if (offers.length > 0 && !lastName) {
+  const isPicked = Object.keys(content.autofilled).length > 0 || offers.some((offer) => offer.lastName === lastName);
+  if (lastName && isPicked) return null;
+  if (offers.length > 0) {
     return (
       <>
         <Notice
@@ -31,7 +33,6 @@ export function ScanNotice({ event, content, onPick, onReadPrintedBadge }: ScanN
       </>
     );
   }
-  if (offers.length > 0 || (lastName && lastName === content.autofilled.lastName)) return null;
   return (
     <Notice
       icon="id-card-outline"

@@ -1,4 +1,4 @@
-import { EMPTY_CONTACT } from '@lead-capture/core';
+import { EMPTY_CONTACT, readBadge, scanContent } from '@lead-capture/core';
 import { describe, expect, it } from 'vitest';
 import { read } from './read';
 
@@ -67,6 +67,11 @@ it('takes the mobile number, else another, and never the fax', async () => {
     'B Roe,5550109,5550102.0,',
   );
   expect(attendees.map(({ phone }) => phone)).toEqual(['5550101', '5550102']);
+});
+
+it("puts a number's extension in the lead's notes", async () => {
+  const [attendee] = await attendeesOf('ID,Name,Phone', '7,Ann Lee,+1 415 555 0132 x204');
+  expect(scanContent(readBadge('7'), attendee)).toMatchObject({ phone: '+14155550132', notes: 'Phone: +1 415 555 0132 x204' });
 });
 
 describe("a buyer's details", () => {

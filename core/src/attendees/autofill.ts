@@ -105,7 +105,9 @@ export function refill(
   const isUntouched = (field: keyof Contact) =>
     lead[field] === (before[field] ?? '') ||
     (hasLostLetter(lead[field]) && lead[field] === reading.contact[field]);
-  const values: Autofilled = Object.fromEntries(changed.filter(isUntouched).map((field) => [field, autofilled[field] ?? '']));
+  const values: Autofilled = Object.fromEntries(
+    changed.filter(isUntouched).map((field) => [field, autofilled[field] ?? '']),
+  );
   return {
     ...values,
     autofilled,

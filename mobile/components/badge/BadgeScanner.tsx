@@ -50,6 +50,7 @@ export function BadgeScanner({
   const [isRapid, setRapid] = useState(false);
   const [isTyping, setTyping] = useState(false);
   const [noted, setNoted] = useState<Lead>();
+  const [helpedAfter, setHelpedAfter] = useState<string>();
   const formats = useReadsBothFormats()[event.id] ? CODE_FORMATS : [event.badgeFormat];
   const hasHandedOn = useRef(false);
   const { latest } = rapid;
@@ -83,6 +84,9 @@ export function BadgeScanner({
     rapid.amend(id, (lead) => ({ notes, answers: { ...lead.answers, ...answers } })).catch(reportUnsaved);
   }
 
+  // Help that came by itself would move the questions under a finger.
+  const asksQuestions = isRapid && latest?.kind === 'saved';
+  const showsHelp = asksQuestions ? helpedAfter === latest.lead.id : scans.isStuck;
   const { frameRatio, hint } = AIMS[event.badgeFormat];
   const stuckHint = 'Not reading? Move back and zoom in, or try another way';
   return (
@@ -102,7 +106,7 @@ export function BadgeScanner({
           </>
         }
       >
-        {scans.isStuck && (
+        {showsHelp && (
           <ScanHelp
             otherFormat={CODE_FORMATS.find((format) => !formats.includes(format))}
             onOtherFormat={() => useReadsBothFormats.setState({ [event.id]: true })}
@@ -121,7 +125,13 @@ export function BadgeScanner({
             onSomeoneElse={captureSomeoneElse}
           />
         )}
-        <RapidBar isOn={isRapid} saved={rapid.saved} onChange={setRapid} onDone={onClose} />
+        <RapidBar
+          isOn={isRapid}
+          saved={rapid.saved}
+          onChange={setRapid}
+          onHelp={asksQuestions ? () => setHelpedAfter(showsHelp ? undefined : latest.lead.id) : undefined}
+          onDone={onClose}
+        />
       </CameraScreen>
       {isTyping && <TypeCodeSheet onSubmit={scans.submit} onClose={() => setTyping(false)} />}
       {noted && (

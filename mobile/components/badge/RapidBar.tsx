@@ -10,11 +10,13 @@ interface RapidBarProps {
   isOn: boolean;
   saved: Pick<Lead, 'draft'>[];
   onChange: (isOn: boolean) => void;
+  /** Given while the result strip hides the ways round a badge that will not read. */
+  onHelp?: () => void;
   onDone: () => void;
 }
 
 /** Rapid mode's switch, or while it is on its running count, in one line so that the questions have room. */
-export function RapidBar({ isOn, saved, onChange, onDone }: RapidBarProps) {
+export function RapidBar({ isOn, saved, onChange, onHelp, onDone }: RapidBarProps) {
   if (!isOn) {
     return (
       <SwitchRow
@@ -29,11 +31,12 @@ export function RapidBar({ isOn, saved, onChange, onDone }: RapidBarProps) {
   return (
     <Row>
       <IconButton icon="flash" filled label="Turn rapid mode off" onPress={() => onChange(false)} />
-      <View style={{ flex: 1 }}>
+      <View role="group" aria-label="Scanned" style={{ flex: 1 }}>
         <Text variant="name">{counted(saved.length - drafts, 'lead')}</Text>
         {drafts > 0 && <Text variant="small" tone="warning">{`${counted(drafts, 'draft')} to finish`}</Text>}
       </View>
-      <Button label="Done" compact onPress={onDone} style={{ minWidth: 96 }} />
+      {onHelp && <IconButton icon="help-circle-outline" label="A badge will not read" onPress={onHelp} />}
+      <Button label="Done" compact onPress={onDone} style={{ minWidth: 80 }} />
     </Row>
   );
 }

@@ -18,7 +18,8 @@ export function ScanNotice({ event, content, onPick, onReadPrintedBadge }: ScanN
   const { badgeFieldMap, attendeeCount } = event;
   const misfits = badgeFieldMap && splitBadge(rawScan, badgeFieldMap.delimiter).length > 2;
   const ways = `Type ${attendeeCount > 0 ? 'the name to look it up' : 'the name'}, or take it from the front of the badge.`;
-  const isPicked = Object.keys(content.autofilled).length > 0 || offers.some((offer) => offer.lastName === lastName);
+  const isPicked =
+    Object.keys(content.autofilled).length > 0 || offers.some((offer) => offer.lastName === lastName);
   if (lastName && isPicked) return null;
   if (offers.length > 0) {
     return (

@@ -10,19 +10,23 @@ const SYMBOLOGIES: Record<CodeFormat, ReadInputBarcodeFormat[]> = {
 // Left alone, the library fetches its decoder from a CDN.
 prepareZXingModule({ overrides: { locateFile: () => `${WEB_APP_PATH}/${DECODER_PATH}` } });
 
-const canvas = new OffscreenCanvas(1, 1);
+type Picture = HTMLVideoElement | OffscreenCanvas | ImageBitmap;
 
-async function pixelsOf(picture: ImageBitmapSource): Promise<ImageData | undefined> {
-  const bitmap = await createImageBitmap(picture);
-  const { width, height } = Object.assign(canvas, { width: bitmap.width, height: bitmap.height });
+let canvas: OffscreenCanvas | undefined;
+
+/** A video is drawn directly: making a bitmap of it fails while a camera starts. */
+function pixelsOf(picture: Picture): ImageData | undefined {
+  const { width, height } =
+    'videoWidth' in picture ? { width: picture.videoWidth, height: picture.videoHeight } : picture;
+  if (width * height === 0) return undefined;
+  canvas = Object.assign(canvas ?? new OffscreenCanvas(1, 1), { width, height });
   const context = canvas.getContext('2d', { willReadFrequently: true });
-  context?.drawImage(bitmap, 0, 0);
-  bitmap.close();
+  context?.drawImage(picture, 0, 0);
   return context?.getImageData(0, 0, width, height);
 }
 
-export async function decodeCodes(picture: ImageBitmapSource, formats: readonly CodeFormat[]) {
-  const pixels = await pixelsOf(picture);
+export async function decodeCodes(picture: Picture, formats: readonly CodeFormat[]) {
+  const pixels = pixelsOf(picture);
   const options = { formats: formats.flatMap((format) => SYMBOLOGIES[format]), textMode: 'Plain' } as const;
   const codes = pixels ? await readBarcodes(pixels, options) : [];
   return codes.map(({ bytes, text, hasECI }) => (hasECI ? text : textOfCode(bytes, text))).filter(Boolean);

@@ -1,5 +1,7 @@
 import { decodeCodes } from './browserDecoder';
 import type { ReadCodesInImage } from './codes.types';
 
-export const readCodesInImage: ReadCodesInImage = async (uri, formats = ['qr']) =>
-  decodeCodes(await (await fetch(uri)).blob(), formats);
+export const readCodesInImage: ReadCodesInImage = async (uri, formats = ['qr']) => {
+  const bitmap = await createImageBitmap(await (await fetch(uri)).blob());
+  return decodeCodes(bitmap, formats).finally(() => bitmap.close());
+};

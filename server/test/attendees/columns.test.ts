@@ -71,7 +71,10 @@ it('takes the mobile number, else another, and never the fax', async () => {
 
 it("puts a number's extension in the lead's notes", async () => {
   const [attendee] = await attendeesOf('ID,Name,Phone', '7,Ann Lee,+1 415 555 0132 x204');
-  expect(scanContent(readBadge('7'), attendee)).toMatchObject({ phone: '+14155550132', notes: 'Phone: +1 415 555 0132 x204' });
+  expect(scanContent(readBadge('7'), attendee)).toMatchObject({
+    phone: '+14155550132',
+    notes: 'Phone: +1 415 555 0132 x204',
+  });
 });
 
 describe("a buyer's details", () => {

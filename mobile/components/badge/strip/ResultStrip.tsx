@@ -24,14 +24,14 @@ export const reportUnsaved = (error: unknown) => {
 function whatIsLacking(lead: Lead, event: TradeEvent): string {
   const questions = questionsFor(lead, event);
   const problems = validateLead(lead, questions);
-  if (problems.lastName) return 'Draft: it needs a name';
-  if (problems.company) return 'Draft: it needs a company or an email';
-  if (problems.email) return 'Draft: check the email address';
-  if (hasLostLetterIn(lead)) return 'Draft: a letter could not be read';
+  if (problems.lastName) return 'Needs a name';
+  if (problems.company) return 'Needs a company or an email';
+  if (problems.email) return lead.email ? 'The email address looks wrong' : 'Needs an email address';
+  if (hasLostLetterIn(lead)) return 'A letter could not be read';
   const open = questions.filter(({ id }) => problems[`answers.${id}`]);
   return open.length > 0 && open.every(({ type }) => type === 'text')
-    ? 'Draft: answer in the note'
-    : 'Answer to make it a lead';
+    ? 'Needs an answer in the note'
+    : 'Needs an answer';
 }
 
 function BringBack({ onPress }: { onPress: () => void }) {

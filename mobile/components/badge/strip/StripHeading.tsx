@@ -8,7 +8,7 @@ import type { Tone } from '@/constants/theme';
 import { makeStyles, useTheme } from '@/hooks/useTheme';
 
 export const visitorName = (lead: LeadContent) =>
-  fullName(lead) || lead.company || lead.email || `Badge ${lead.badgeId || 'without a name'}`;
+  fullName(lead) || lead.company || lead.email || (lead.badgeId ? `Badge ${lead.badgeId}` : 'No name yet');
 
 interface StripHeadingProps {
   lead: LeadContent;
@@ -25,7 +25,7 @@ export function StripHeading({ lead, status, tone, icon, children }: PropsWithCh
     <Row style={[styles.heading, { backgroundColor: tones[tone].ground }]}>
       <Icon name={icon} tone={tone} size={24} />
       <View role="status" aria-live="polite" style={styles.text}>
-        <Text variant="name" numberOfLines={1}>
+        <Text variant="name" numberOfLines={2}>
           {visitorName(lead)}
         </Text>
         <Text variant="small" tone={tone} numberOfLines={2}>

@@ -4,6 +4,7 @@ import {
   editLead,
   EMPTY_LEAD_CONTENT,
   leadContentSchema,
+  leadSchema,
   mergeEntriesOf,
   mergePair,
   questionsFor,
@@ -47,6 +48,8 @@ export interface LeadSave {
   content: LeadContent;
   /** What the form last loaded or saved. Only fields that differ from it are written. */
   base?: LeadContent;
+  /** The lead as the form last had it from the store. */
+  opened?: Lead | null;
   /** What the screen showed beside the consent switch. It is recorded when consent is first given. */
   terms?: ConsentTerms;
   /** A draft's autosave, which waits for `releaseDraft`, an ordinary save or the next start. */
@@ -143,7 +146,8 @@ export function saveLead(store: LocalStore, save: LeadSave): Promise<LocalLead> 
   async function work({ db, stamp, put }: Action) {
     const event = await latestQuestions(db, shown);
     // A lead may leave the device behind its open form, and the server must still be able to tell what was typed.
-    const forgotten = save.base ? { ...newLead(save, stamp), ...onlyContent(save.base) } : null;
+    const forgotten =
+      save.opened && save.base ? { ...leadSchema.parse(save.opened), ...onlyContent(save.base) } : null;
     const existing = (await findLead(db, id)) ?? forgotten;
     // Finishing a draft is no edit, so it goes on even if someone has discarded the draft meanwhile.
     const isDiscarded = existing?.deleted && existing.draft;
@@ -171,12 +175,16 @@ export function saveLead(store: LocalStore, save: LeadSave): Promise<LocalLead> 
   return act(store, work, hold);
 }
 
+async function dropUnsent(db: SqlWriter, id: string): Promise<void> {
+  await db.run('DELETE FROM leads WHERE id = ?', [id]);
+  await dequeue(db, 'lead', [id]);
+}
+
 async function remove({ db, put }: Action, lead: Lead): Promise<void> {
   const mergedIds = mergeEntriesOf(lead).map(({ merged }) => merged.id);
   await dropEdits(db, [lead.id, ...mergedIds]);
   if (await neverLeftDevice(db, lead.id)) {
-    await db.run('DELETE FROM leads WHERE id = ?', [lead.id]);
-    await dequeue(db, 'lead', [lead.id]);
+    await dropUnsent(db, lead.id);
   } else {
     // These go with it. Any other lead that was merged into it stands alone again.
     const lineage = withSeen(lead.lineage, Object.fromEntries(mergedIds.map((id) => [id, 1])));
@@ -203,6 +211,13 @@ export interface LeadMerge {
   choices?: MergeChoices;
 }
 
+/** The lower id survives. A capture that nobody else knows of takes a higher one, so that the saved lead stays itself. */
+async function rankedAfter(db: SqlWriter, saved: Lead, capture: Lead): Promise<Lead> {
+  if (saved.draft || saved.id < capture.id || !(await neverLeftDevice(db, capture.id))) return capture;
+  await dropUnsent(db, capture.id);
+  return { ...capture, id: `ffffffff${capture.id.slice(8)}` };
+}
+
 /** Merges the two as they stand now, and returns the survivor. */
 export function mergeLeads(
   store: LocalStore,
@@ -212,7 +227,8 @@ export function mergeLeads(
     const { db, stamp, put } = action;
     const event = await latestQuestions(db, shown);
     const read = async (id: string) => withCurrentNames(await requireLead(db, id), event);
-    const [first, second] = [await read(ids[0]), await read(ids[1])];
+    const first = await read(ids[0]);
+    const second = await rankedAfter(db, first, await read(ids[1]));
     if (first.id !== second.id) {
       const { survivor, other } = mergePair([first, second], allQualifiers(event), choices, stamp);
       await put({ ...survivor, requiredIds: requiredOf(survivor, event) }, event);

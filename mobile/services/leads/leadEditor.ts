@@ -66,7 +66,8 @@ export class LeadEditor {
   private typed: { content: LeadContent; event: TradeEvent } | null = null;
   private readonly oneAtATime = pLimit(1);
   private terms?: ConsentTerms;
-  private stored: boolean;
+  /** Null until something is stored. */
+  private stored: Lead | null;
   private hasKeptEdit: boolean;
   /** Saved, merged or discarded: nothing more is written. */
   finished = false;
@@ -78,7 +79,7 @@ export class LeadEditor {
     /** The leads under which its typing is kept: its own, and any that were merged into it. */
     private readonly editIds = [opening.id],
   ) {
-    this.stored = opening.kind !== 'new';
+    this.stored = opening.saved;
     this.hasKeptEdit = opening.restored;
   }
 
@@ -134,7 +135,7 @@ export class LeadEditor {
     this.typed = { content, event };
     return this.oneAtATime(async () => {
       await this.writeTyped();
-      return this.stored && !this.finished;
+      return this.stored !== null && !this.finished;
     });
   }
 
@@ -219,10 +220,10 @@ export class LeadEditor {
 
   private async write(content: LeadContent, event: TradeEvent): Promise<LocalLead> {
     const { id, source } = this.opening;
-    const [base, terms] = [this.stored ? this.base : undefined, this.terms];
-    const lead = await saveLead(this.store, { id, event, source, content, base, terms, hold: true });
+    const { base, terms, stored: opened } = this;
+    const lead = await saveLead(this.store, { id, event, source, content, base, opened, terms, hold: true });
     this.base = content;
-    this.stored = true;
+    this.stored = lead.id === id ? lead : opened;
     return lead;
   }
 }

@@ -109,6 +109,21 @@ it('merges with both leads as they stand, not as they were shown', async () => {
   expect(await leads()).toMatchObject([{ firstName: 'Mei', jobTitle: 'Buyer', phone: '123', notes: 'Mine' }]);
 });
 
+it('keeps the saved lead itself when a new capture is merged into it, whatever their ids', async () => {
+  const id = `fffffffe${randomUUID().slice(8)}`;
+  await saveLead(store, { id, event, source: 'card', content: { ...MEI, notes: 'Monday' } });
+
+  const lead = await (await open()).merge({ ...MEI, notes: 'Tuesday' }, event, id, {});
+
+  expect(lead).toMatchObject({
+    id,
+    source: 'card',
+    notes: 'Monday\n\nTuesday',
+    timeline: [{ type: 'merged' }],
+  });
+  expect(await drafts()).toEqual([]);
+});
+
 it('refuses a merge that would make a lead invalid, and keeps both', async () => {
   const lead = await saved({ ...MEI, rawScan: 'A-17402' });
   const editor = await open({ capture: { source: 'badge', content: { rawScan: 'A-17402', email: 'mei@' } } });

@@ -249,6 +249,21 @@ test.each(ORDERS)(
   },
 );
 
+test('an edit arrives though its lead left the phone behind the open form', async () => {
+  const { sam, ada, team, syncAll, setAssigned } = await booth();
+  const id = await ada.save({});
+  await syncAll('ada');
+  const [form, shown] = [await sam.form(id), await sam.known()];
+  await setAssigned(team.staff, false);
+  await sam.sync();
+  expect(await sam.read(id)).toBeNull();
+
+  await form.save({ ...form.opening.initial, jobTitle: 'Buyer' }, shown);
+  await syncAll();
+
+  expect(await ada.read(id)).toMatchObject({ jobTitle: 'Buyer', capturedBy: team.admin.id });
+});
+
 test('a draft can be finished in a form that was open while it was discarded', async () => {
   const { sam, ada, syncAll, live } = await booth();
   const id = await sam.save({ draft: true, notes: 'Begun' });

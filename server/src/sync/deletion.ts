@@ -44,7 +44,9 @@ export async function releaseUnknown(
 ): Promise<void> {
   for (const merged of await leads.mergedInto(parent.id)) {
     // Entries of earlier releases name no lead, so whoever knew of the parent is taken to have known of it.
-    const isNamed = parent === deleted || parent.timeline.some((entry) => entry.merged?.id === merged.id);
+    const isNamed =
+      parent === deleted ||
+      [...parent.timeline, ...deleted.timeline].some((entry) => entry.merged?.id === merged.id);
     const wasMeant = !isNamed || deleterKnewOf(deleted, merged.id, merged.lineage?.stamps[MERGE_STAMP]);
     if (wasMeant || merged.deleted || !hasDetails(merged)) await releaseUnknown(leads, deleted, merged, now);
     else leads.put(standingAlone(merged, now));

@@ -27,7 +27,10 @@ function withoutLateEdits(incoming: Lead, stored: Lead, removedAt: number): Lead
     ...incoming,
     distinctFrom: incoming.updatedAt > removedAt ? stored.distinctFrom : incoming.distinctFrom,
     lineage: incoming.lineage && { ...incoming.lineage, stamps: Object.fromEntries(stamps) },
-    timeline: [...incoming.timeline.filter(({ at }) => at <= removedAt), ...notApplied],
+    timeline: [
+      ...incoming.timeline.filter(({ type, at }) => at <= removedAt || type === 'gaveWay'),
+      ...notApplied,
+    ],
   };
 }
 

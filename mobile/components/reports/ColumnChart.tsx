@@ -14,6 +14,8 @@ const HEIGHT = 184;
 const CHARACTER_WIDTH = 7.5;
 const NARROWEST_SLOT = 26;
 const WIDEST_SLOT = 112;
+/** The share of a slot at the edge that shows that the chart scrolls: a sliver of its bar, but not its figure. */
+const PEEK = 0.33;
 /** The width of a bar whose `barPercentage` is 1. chart-kit centres a bar only if it fills half of its slot. */
 const UNIT_BAR_WIDTH = 32;
 
@@ -60,8 +62,8 @@ function Columns({ bars, slot, top }: ColumnsProps) {
         />
       </View>
       <View style={[StyleSheet.absoluteFill, styles.targets]}>
-        {bars.map(({ label, count, onPress }) => (
-          <ColumnTarget key={label} label={`${label}: ${count}`} onPress={onPress} />
+        {bars.map(({ label, count, onPress }, index) => (
+          <ColumnTarget key={index} label={`${label}: ${count}`} onPress={onPress} />
         ))}
       </View>
     </View>
@@ -100,9 +102,8 @@ export function ColumnChart({ bars, whenCrowded }: ColumnChartProps) {
   const perRow = Math.ceil(bars.length / rowCount);
   const rows = Array.from({ length: rowCount }, (_, row) => bars.slice(row * perRow, (row + 1) * perRow));
   const shared = {
-    // Half a bar at the edge shows that the chart scrolls.
     slot:
-      perRow > fitting ? room / (fitting - 0.5) : Math.max(narrowest, Math.min(WIDEST_SLOT, room / perRow)),
+      perRow > fitting ? room / (Math.max(1, Math.floor(room / narrowest - PEEK)) + PEEK) : Math.max(narrowest, Math.min(WIDEST_SLOT, room / perRow)),
     top: Math.max(1, ...bars.map(({ count }) => count)),
   };
   return (

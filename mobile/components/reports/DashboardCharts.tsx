@@ -1,5 +1,5 @@
 import { counted, type Dashboard } from '@lead-capture/core';
-import { format, parseISO } from 'date-fns';
+import { format, parseISO, subYears } from 'date-fns';
 import { View } from 'react-native';
 import { makeStyles } from '@/hooks/useTheme';
 import { ChartCard } from './ChartCard';
@@ -10,9 +10,10 @@ import { RankingCard } from './RankingCard';
 import { useFigureLinks, type LinkTo } from './useFigureLinks';
 
 function dayBars(perDay: Dashboard['perDay'], linkTo: LinkTo): Bar[] {
-  const severalYears = new Set(perDay.map(({ day }) => day.slice(0, 4))).size > 1;
+  const yearAgo = format(subYears(Date.now(), 1), 'yyyy-MM-dd');
+  const needsYears = perDay.some(({ day }) => day <= yearAgo);
   return perDay.map(({ day, count }) => ({
-    label: format(parseISO(day), severalYears ? 'd MMM yy' : 'd MMM'),
+    label: format(parseISO(day), needsYears ? 'd MMM yy' : 'd MMM'),
     count,
     onPress: linkTo({ day }),
   }));

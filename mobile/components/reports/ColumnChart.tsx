@@ -103,7 +103,9 @@ export function ColumnChart({ bars, whenCrowded }: ColumnChartProps) {
   const rows = Array.from({ length: rowCount }, (_, row) => bars.slice(row * perRow, (row + 1) * perRow));
   const shared = {
     slot:
-      perRow > fitting ? room / (Math.max(1, Math.floor(room / narrowest - PEEK)) + PEEK) : Math.max(narrowest, Math.min(WIDEST_SLOT, room / perRow)),
+      perRow > fitting
+        ? room / (Math.max(1, Math.floor(room / narrowest - PEEK)) + PEEK)
+        : Math.max(narrowest, Math.min(WIDEST_SLOT, room / perRow)),
     top: Math.max(1, ...bars.map(({ count }) => count)),
   };
   return (

@@ -1,5 +1,5 @@
 export const MERGE_TAGS = ['firstName', 'lastName', 'company', 'eventName', 'staffName'] as const;
-export type MergeTag = (typeof MERGE_TAGS)[number];
+type MergeTag = (typeof MERGE_TAGS)[number];
 export type MergeValues = Record<MergeTag, string>;
 
 /** For previews and test emails. */

@@ -13,7 +13,7 @@ import { thankYouEmail } from './thankYouEmail';
 /** Far longer than the mail server's time-outs allow a send to take. */
 const INTERRUPTED_AFTER = 15 * 60_000;
 
-export interface ClaimedEmail {
+interface ClaimedEmail {
   send: EmailSend;
   message: MailMessage;
 }

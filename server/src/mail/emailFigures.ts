@@ -3,7 +3,7 @@ import { toFlag } from '../database/columns';
 import type { Db } from '../database/schema';
 import type { EmailLink } from './emailLinks';
 
-export interface EmailFigures {
+interface EmailFigures {
   eventId: string;
   sent: number;
   opened: number;

@@ -18,7 +18,7 @@ export interface MailMessage {
  * - `bounced`: the mailbox was refused for good.
  * - `unknown`: the link broke after the message had left, so it may have been accepted.
  */
-export type MailFailure = 'unavailable' | 'deferred' | 'failed' | 'bounced' | 'unknown';
+type MailFailure = 'unavailable' | 'deferred' | 'failed' | 'bounced' | 'unknown';
 
 export class MailError extends Error {
   constructor(

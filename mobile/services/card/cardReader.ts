@@ -21,7 +21,8 @@ async function scan(store: LocalStore, { eventId, badge }: Shot, uri: string) {
   const event = badge && (await readEvent(store, eventId));
   if (!event) return scanSide(uri);
   const payloads = badge.rawScan ? [] : await readCodesInImage(uri, CODE_FORMATS).catch(() => []);
-  return { ...(await scanSide(uri, event.name)), coded: await readPhotoCodes(store, event, payloads) };
+  const [print, coded] = [await scanSide(uri, event.name), await readPhotoCodes(store, event, payloads)];
+  return { ...print, coded, problem: coded.lastName ? undefined : print.problem };
 }
 
 /** Reads the photos that wait, oldest first. After a failed write they go on waiting, for the next call. */

@@ -1,4 +1,5 @@
 import { WEB_APP_PATH, type CardLine } from '@lead-capture/core';
+import pLimit from 'p-limit';
 import { RECOGNITION_FILES, RECOGNITION_FOLDER, type RecognitionReply } from './recognitionFiles';
 
 let running: { worker: Worker; crashed: Promise<RecognitionReply> } | undefined;
@@ -29,7 +30,7 @@ async function ask(canvas: OffscreenCanvas): Promise<RecognitionReply> {
   return reply;
 }
 
-export async function recogniseInWorker(canvas: OffscreenCanvas): Promise<CardLine[]> {
+async function recognise(canvas: OffscreenCanvas): Promise<CardLine[]> {
   const reply = await ask(canvas);
   if ('lines' in reply) return reply.lines;
   // The next photo gets a fresh worker, which downloads again whatever was missing.
@@ -37,3 +38,8 @@ export async function recogniseInWorker(canvas: OffscreenCanvas): Promise<CardLi
   running = undefined;
   throw new Error(reply.error);
 }
+
+// A failure ends the worker, which would leave a second photo waiting for its answer for ever.
+const oneAtATime = pLimit(1);
+
+export const recogniseInWorker = (canvas: OffscreenCanvas) => oneAtATime(recognise, canvas);

@@ -1,4 +1,4 @@
-import { act, fireEvent, render, screen } from '@testing-library/react-native';
+import { act, cleanup, fireEvent, render, screen } from '@testing-library/react-native';
 import { useState } from 'react';
 import { Modal } from 'react-native';
 import { confirm, ConfirmHost } from '@/components/ui/confirm';
@@ -7,11 +7,12 @@ import { Text } from '@/components/ui/Text';
 
 const modals = () => screen.UNSAFE_queryAllByType(Modal);
 const press = (name: string) => act(async () => fireEvent.press(screen.getByRole('button', { name })));
+const goBack = () => act(async () => void modals()[0].props.onRequestClose());
 const letDismissalEnd = () => act(() => jest.advanceTimersByTime(1000));
 
 beforeEach(() => jest.useFakeTimers());
 afterEach(() => {
-  screen.unmount();
+  cleanup();
   letDismissalEnd();
 });
 
@@ -20,7 +21,9 @@ function SheetThatAsks() {
   const ask = async () => setOpen(!(await confirm({ title: 'Discard it?', confirmLabel: 'Discard' })));
   return (
     <>
-      <Sheet visible={isOpen} title="Invite" onClose={ask} />
+      <Sheet visible={isOpen} title="Invite" onClose={ask}>
+        <Text>Their addresses</Text>
+      </Sheet>
       <ConfirmHost />
     </>
   );
@@ -28,16 +31,17 @@ function SheetThatAsks() {
 
 test('a question over a sheet shares its Modal, and Back closes only the top one', async () => {
   render(<SheetThatAsks />);
-  await press('Close');
+  await goBack();
   expect(modals()).toHaveLength(1);
   expect(screen.queryByText('Discard it?')).not.toBeNull();
   // Hidden from screen readers.
-  expect(screen.queryByText('Invite')).toBeNull();
+  expect(screen.queryByText('Their addresses')).toBeNull();
 
-  await act(async () => modals()[0].props.onRequestClose());
+  await goBack();
   expect(screen.queryByText('Discard it?')).toBeNull();
+  expect(screen.queryByText('Their addresses')).not.toBeNull();
 
-  await press('Close');
+  await goBack();
   await press('Discard');
   letDismissalEnd();
   expect(modals()).toHaveLength(0);

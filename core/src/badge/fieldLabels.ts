@@ -69,9 +69,10 @@ export function readLabel(label: string): Label | undefined {
   const words = labelWords(label);
   if (TICKET_NAME.test(words) || SOMETHING_ELSE.test(words)) return undefined;
   const owner = ownerOf(label);
-  // "Attendee name: Given name" ends in the part that counts; "Vorname / First name" says it twice.
-  const parts = [label, label.split(/: | - /).at(-1) ?? '', ...label.split(/[/|(\n]/)];
-  const known = parts.map((part) => KNOWN.get(essence(part))).find(Boolean);
+  // "Attendee name: Given name" ends in the part that counts; so does "Name (First)". "Vorname / First name" says it twice.
+  const parts = [label.split(/: | - /).at(-1) ?? '', ...label.split(/[/|(\n]/)];
+  const named = parts.flatMap((part) => KNOWN.get(essence(part)) ?? []);
+  const known = KNOWN.get(essence(label)) ?? named.find(({ field }) => field !== 'fullName') ?? named[0];
   if (known) return { ...known, owner };
   const isOwnerAlone = owner && essence(label) === '' && words.search(TICKET) < 0;
   const field = isOwnerAlone ? 'fullName' : TELLING_WORDS.find(([, word]) => word.test(words))?.[0];

@@ -7,4 +7,4 @@ export { cleanText, couldBeName, isBlankContact, isSalutation, restOfName } from
 export * from './identity';
 export { innerIds, isDistinctive, WEB_ADDRESS } from './innerIds';
 export * from './readBadge';
-export { isGivenName } from '../card/personName';
+export * from './valueKinds';

@@ -16,12 +16,14 @@ export const LABELS: Record<LabelField, string[]> = {
     имя ім'я ονομα`),
   lastName: listOf(`
     lastname familyname surname surnames namelast last lname family nachname familienname zuname nomfamille
-    apellidos apellido primerapellido apellidopaterno cognoms cognom primercognom cognome sobrenome apelido apelidos
+    apellidos apellido primerapellido apellidopaterno 1erapellido cognoms cognom primercognom cognome sobrenome apelido apelidos
     ultimonome achternaam familienaam efternamn efternavn etternavn sukunimi perekonnanimi nazwisko prijmeni
     priezvisko priimek prezime vezeteknev csaladnev numefamilie uzvards pavarde soyad soyadi soyisim
     фамилия прізвище επωνυμο`),
   namePrefix: listOf('tussenvoegsel tussenvoegsels voorvoegsel voorvoegsels namenszusatz'),
-  secondLastName: listOf('segundoapellido apellidomaterno segoncognom secondlastname secondsurname'),
+  secondLastName: listOf(
+    'segundoapellido apellido2 2oapellido apellidomaterno segoncognom secondlastname secondsurname',
+  ),
   // Most of these mean the whole name in one list, and one part of it in the next.
   fullName: listOf(`
     fullname completename firstlastname namesurname vollstandigername vornachname vornamenachname namevorname
@@ -66,18 +68,36 @@ export const LABELS: Record<LabelField, string[]> = {
     sitoweb sito site webbplats hemsida hjemmeside verkkosivu stronawww www weboldal сайт url`),
 };
 
-/** For a question or a longer label that holds one of these words. */
+const startingWith = (stems: string, unless = '$^') =>
+  new RegExp(`^(?!.*(?:${unless})).*\\b(?:${anyOf(stems)})`);
+
+/** For a question, a compound or a longer label in which a word starts like one of these. */
 export const TELLING_WORDS: [LabelField, RegExp][] = [
-  ['email', /\be ?mail|courriel|correo|\be ?post/],
-  ['phone', /phone|telefo|\bmobil|\bmovil|cellul|celular/],
-  ['jobTitle', /job title|\b(?:position|designation|fonction|funktion|functie|cargo|puesto|stanowisko)\b/],
+  ['email', startingWith('e.?mail courriel correo e.?post')],
+  [
+    'phone',
+    startingWith(
+      '\\w*phone \\w*telefo tel\\b tlf mobi movil cell celular telemov handy portable gsm puhelin',
+    ),
+  ],
+  ['website', startingWith('web home.?page sit[eoi]\\w*.(?:web|internet) pagina.web')],
+  [
+    'jobTitle',
+    startingWith(`job posi[tzc]i designation occupa profes+i beruf berufs fonction funkti functi funca funzion cargo puesto
+      poste\\b ruolo qualifica\\b stanowisk stilling befattn yrke tehtav \\w{3,}tit+(?:el|le)\\b`),
+  ],
   [
     'company',
-    /\b(?:company|organi[sz]a[tc]i\w+|employer|affiliation|firma|unternehmen|entreprise|societe|empresa|azienda|bedrijf)\b/,
+    startingWith(
+      `compan organi[sz]a organism employer employeur affiliat institut firm unternehm arbeitgeb entrepri societ empresa
+      entidad aziend bedrijf werkgev arbeids arbejds arbets foretag virksomh yrity spolecn ceg sirket`,
+      'ad+res|direcc|indiriz|enderec|anschrift|descri|beschreib|branch|secto|secteur',
+    ),
   ],
-  ['firstName', /\b(?:(?:first|given) name|vorname|prenom|voornaam)\b/],
-  ['lastName', /\b(?:(?:last|family) name|surname|nachname|apellidos?|cognome|achternaam)\b/],
-  ['fullName', /\b(?:full|badge) name\b|\bname (?:on|for) (?:the |your )?badge\b/],
+  ['secondLastName', startingWith('(?:2\\w?|2do|segundo).apellido apellido.?2')],
+  ['firstName', startingWith('(?:first|given).name vorname prenom voornaam')],
+  ['lastName', startingWith('(?:last|family).name surname nachname apellido cognome achternaam')],
+  ['fullName', startingWith('(?:full|badge).name name.(?:on|for).(?:the.|your.)?badge')],
 ];
 
 export const SMALL_WORDS = new Set(
@@ -115,6 +135,6 @@ export const SOMETHING_ELSE = new RegExp(
     accompagn\\w* acompan\\w* partner spouse parent guardian referr\\w* host organi[sz]er organisateur veranstalt\\w*
     event evento evenement session venue product produkt produit seat sitzplatz voucher gutschein\\w* discount promo\\w*
     coupon cupom payment transaction card bank group team table hotel cc verified bounced status state type size
-    industry sector date time opt consent newsletter subscribe agree receive share country city street zip postal
+    industry sector categor\\w* \\w*kategori\\w* tarif department abteilung date time opt consent newsletter subscribe agree receive share country city street zip postal
     postcode fax vat tax ext extension prefix twitter linkedin github middle nick\\w* logo created updated`)})\\b`,
 );

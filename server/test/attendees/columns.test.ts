@@ -29,6 +29,20 @@ describe('headings', () => {
   });
 });
 
+it('reads a list without headings by its values', async () => {
+  const [ilse] = await attendeesOf(
+    'qwhzkp,Tide GmbH,Sales Manager,Anna Brandt,+49 30 5550123',
+    'mnbvcx,Kite,Engineer,Peter Roth,',
+  );
+  expect(ilse).toMatchObject({
+    badgeId: 'qwhzkp',
+    company: 'Tide GmbH',
+    jobTitle: 'Sales Manager',
+    lastName: 'Brandt',
+    phone: '+49305550123',
+  });
+});
+
 it('finds an attendee by every column that identifies one, and by no other', async () => {
   const [ilse] = await attendeesOf(
     'Number,Ticket,Name,Order #,Zip,Paid,Date,Event ID,DNI,Reference,Ticket URL,Mystery',
@@ -55,6 +69,8 @@ it.each([
   ['Name,Surname', 'Ana María Ruiz Soto,Ruiz Soto', 'Ana María', 'Ruiz Soto'],
   ['Voornaam,Tussenvoegsel,Achternaam', 'Anke,van der,Berg', 'Anke', 'van der Berg'],
   ['Segundo apellido,Primer apellido,Nombre', 'Soto,Ruiz,Ana', 'Ana', 'Ruiz Soto'],
+  ['Nombre,Apellido 1,2º apellido', 'Ana,Ruiz,Soto', 'Ana', 'Ruiz Soto'],
+  ['Name (First Name),Name (Last Name)', 'Jan,Roth', 'Jan', 'Roth'],
   ['Ticket name,Name,Emergency contact name', 'Early Bird,Jan Roth,Pat Roe', 'Jan', 'Roth'],
 ])('reads the name under %s', async (headings, cells, firstName, lastName) => {
   expect(await attendeesOf(`ID,${headings}`, `7,${cells}`)).toMatchObject([{ firstName, lastName }]);

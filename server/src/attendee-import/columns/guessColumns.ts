@@ -1,8 +1,5 @@
 import {
   cellValue,
-  couldBeName,
-  innerIds,
-  isSalutation,
   readLabel,
   restOfName,
   VAGUE_RANK,
@@ -11,32 +8,9 @@ import {
   type ListColumns,
 } from '@lead-capture/core';
 import { mostly, mostlyBeside, type Column } from './column';
+import { FITS } from './fits';
 import { ID_RANK, idColumns, idRank } from './idColumns';
 import { labelByValues } from './unlabelled';
-
-const YES_OR_NO = /^(?:y|n|yes|no|true|false|ja|nein|nee|oui|non|s[ií]|sim|não|tak|nie)$/i;
-/** What "Role" often holds in place of a job. */
-const PART_IN_THE_EVENT =
-  /^(?:attendee|participant|delegate|visitor|guest|speaker|exhibitor|sponsor|staff|crew|volunteer|organi[sz]er|press|vip|admin|user|member|teilnehmer|besucher|aussteller)$/i;
-
-const isWords = (value: string) =>
-  /\p{L}/u.test(value) && !/^\S+@\S+\.|^https?:/.test(value) && !YES_OR_NO.test(value);
-const isName = (value: string) => couldBeName(value) && !YES_OR_NO.test(value);
-
-/** What most of a column's values must be like, whatever its heading says. */
-const FITS: Record<LabelField, (value: string) => boolean> = {
-  firstName: isName,
-  lastName: isName,
-  fullName: isName,
-  namePrefix: isName,
-  secondLastName: isName,
-  company: isWords,
-  jobTitle: (value) => isWords(value) && !isSalutation(value) && !PART_IN_THE_EVENT.test(value),
-  email: (value) => value.includes('@'),
-  phone: (value) => /(?:\d\D{0,3}){5}|E\+/i.test(value) && !/[a-z]\d+[a-z]/i.test(value),
-  website: (value) =>
-    /^\S+\.\p{L}/u.test(value) && !value.includes('@') && !innerIds(value).some((id) => id.isPersonal),
-};
 
 function labelOf(column: Column): Label | undefined {
   const label = readLabel(column.heading);
@@ -142,7 +116,7 @@ function detailColumns(columns: Column[], namesBuyer: boolean): ListColumns {
     const { own, buyers } = byOwner(columns, field);
     // With nothing else to go by, the one address on a row is taken for the attendee's.
     const isOnlySource = own.every(isEmpty) && !canTellBuyer && (own.length === 0 || isOneEach(buyers[0]));
-    const sure = own.filter((column, at) => at === 0 || rankOf(column) < VAGUE_RANK);
+    const sure = own.filter((column, at) => at === 0 || field === 'phone' || rankOf(column) < VAGUE_RANK);
     return isOnlySource && buyers[0] ? [placesOf(buyers[0]), []] : [placesOf(...sure), placesOf(buyers[0])];
   };
   const [[email, buyerEmail], [phone, buyerPhone], [company, buyerCompany]] = [

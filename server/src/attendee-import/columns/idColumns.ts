@@ -18,7 +18,7 @@ const LAST_RESORT_RANK = 5;
 
 const PRINTED =
   /bar ?cod|\bqr|codes? (?:a )?barres?|cod\w+ (?:de |a )?barr|strichcode|streepjescode|streckkod|stregkode|strekkode|viivakoodi|kreskowy|carovy|vonalkod|badge|ausweis|\bscan|штрих/;
-const SECRET = /secret|token|\bhash|geheim/;
+const SECRET = /se[ck]ret|segre|hemme?lig|token|\bhash|geheim/;
 const ID = new RegExp(
   '\\b(?:u?u?ids?|guid|no|nr|num|nro|n|ref|key|pin|kod\\w*|код|номер)\\b|code|codi[gc]|nummer|number|numer|nr$|' +
     'refer|identifi|confirm|bestatig|localiza|kennung|tunnus|cislo|szam|azonosito|' +
@@ -63,20 +63,29 @@ function isMostlyUnique({ values }: Column, share: number): boolean {
   return new Set(exact).size - 1 >= (exact.length - 1) * share || exact.length === 0;
 }
 
+/** Random letters need no digit to be told from words: they are all of one length. */
+const holdsRandomLetters = ({ values: [first = '', ...others] }: Column) =>
+  others.length > 0 &&
+  /^[A-Za-z]{6,}$/.test(first) &&
+  !/^[A-Z][a-z]+$/.test(first) &&
+  others.every(({ length }) => length === first.length);
+
 function rankOf(column: Column): number | undefined {
   const { heading, values } = column;
   const rank = idRank(heading);
+  const isRandom = holdsRandomLetters(column);
   if (rank !== undefined) {
     const isCode = (value: string) =>
       isCodeLike(value) || (rank <= SECRET_RANK && /^[a-z]{6,}$|[\d:|^~]/.test(value));
     const isNamedCode = (value: string) => isCode(value) || /^(?=.*\d)[A-Z\d -]+$/.test(value);
-    return mostly(column, isNamedCode) && isMostlyUnique(column, rank < ID_RANK ? 0.1 : 0.25)
+    return (isRandom || mostly(column, isNamedCode)) && isMostlyUnique(column, rank < ID_RANK ? 0.1 : 0.25)
       ? rank
       : undefined;
   }
   if (isAboutSomethingElse(heading) || NO_KEY.test(labelWords(heading)) || ownerOf(heading) === 'buyer')
     return undefined;
-  const isCode = (value: string) => isCodeLike(value) && /\d|\//.test(value) && !/^\+|@/.test(value);
+  const isCode = (value: string) =>
+    isRandom || (isCodeLike(value) && /\d|\/|^[a-z]{16,}$/.test(value) && !/^\+|@/.test(value));
   if (!mostly(column, isCode) || !isMostlyUnique(column, 0.9) || values.length * 2 < column.cells.length)
     return undefined;
   return mostly(column, isDistinctive) ? UNNAMED_RANK : LAST_RESORT_RANK;

@@ -13,7 +13,7 @@ const RECENT: RowRange = { offset: 0, limit: 5 };
 const useLeadRange = (query: LeadQuery, range: RowRange) =>
   useLocalQuery(
     ['leads', 'list', query, range],
-    async (store) => ({ query, leads: await listLeads(store, query, range) }),
+    async (store) => ({ query, range, leads: await listLeads(store, query, range) }),
     {
       placeholderData: keepPreviousData,
     },
@@ -25,13 +25,13 @@ export const useRecentLeads = (eventId: string) => useLeadRange({ eventId }, REC
 export function useLeadSearch(query: LeadQuery, range: RowRange) {
   const { data, error, isPlaceholderData: isStale, refetch } = useLeadRange(query, range);
   const leads = data?.leads;
-  const isWhole = leads !== undefined && range.offset === 0 && leads.length < range.limit;
+  const isWhole = data?.range.offset === 0 && data.leads.length < data.range.limit;
   const { data: count } = useLocalQuery(['leads', 'matches', query], (store) => countMatches(store, query), {
     enabled: leads !== undefined && !isStale && !isWhole,
     placeholderData: keepPreviousData,
   });
   // `found` stays the earlier query until the new leads are here, so that a key press draws no rows.
-  return { leads, found: data?.query, count: isWhole ? leads.length : count, error, isStale, refetch };
+  return { leads, found: data?.query, count: isWhole ? data.leads.length : count, error, isStale, refetch };
 }
 
 export const useFilterChoices = (eventId?: string) =>

@@ -35,9 +35,9 @@ function EarlierVisit({ lead, event }: Visit) {
         <ScorePill score={lead.score} event={event} />
         <Icon name="chevron-forward" size={18} tone="brand" />
       </Touchable>
-      <Sheet visible={open} title={`${fullName(lead)} at ${event.name}`} onClose={() => setOpen(false)}>
+      <Sheet visible={open} title={fullName(lead)} onClose={() => setOpen(false)}>
         <Text variant="small" tone="secondary">
-          {whenAndWho}
+          {event.name} · {whenAndWho}
         </Text>
         <Conversation lead={lead} event={event} />
       </Sheet>

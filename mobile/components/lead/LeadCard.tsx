@@ -67,7 +67,7 @@ export const LeadCard = memo(function LeadCard({
           <ScoreTile score={lead.score} event={event} />
         </View>
         {excerpt ? (
-          <Text variant="small" numberOfLines={search ? 2 : 1}>
+          <Text variant="small" numberOfLines={search ? 2 : 1} style={styles.excerpt}>
             {excerpt}
           </Text>
         ) : null}
@@ -124,6 +124,7 @@ const useStyles = makeStyles(({ colors, size, space }) => ({
   main: { padding: space.md, paddingLeft: space.lg, outlineOffset: -2 },
   top: { flexDirection: 'row', alignItems: 'flex-start', gap: space.md },
   text: { flex: 1 },
+  excerpt: { marginTop: space.xs },
   origin: { flexShrink: 1 },
   actions: {
     flexDirection: 'row',

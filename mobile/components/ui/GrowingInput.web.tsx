@@ -19,5 +19,10 @@ export function GrowingInput({ ref, ...props }: TextInputProps & { ref?: Ref<Tex
     if (props.value) fitToText(area);
     else area.style.height = '';
   }, [props.value]);
+  // A browser starts with the cursor before the text, where nobody wants to add to it.
+  useLayoutEffect(() => {
+    const area = input.current as unknown as HTMLTextAreaElement;
+    if (area.value) area.selectionStart = area.value.length;
+  }, []);
   return <TextInput {...props} ref={input} multiline />;
 }

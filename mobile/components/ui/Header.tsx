@@ -67,6 +67,6 @@ const useStyles = makeStyles(({ colors, size, space }) => ({
   },
   side: { minWidth: size.touch, flexDirection: 'row', alignItems: 'center' },
   centre: { flex: 1, flexDirection: 'row', alignItems: 'center', justifyContent: 'center', gap: space.sm },
-  stacked: { flexDirection: 'column', gap: 2 },
+  stacked: { flexDirection: 'column', gap: 2, paddingVertical: space.xs },
   wordmark: { flexShrink: 1, fontSize: 14, lineHeight: 20, letterSpacing: 1.6 },
 }));

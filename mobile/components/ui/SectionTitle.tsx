@@ -18,9 +18,9 @@ export function SectionTitle({ title, action }: { title: string; action?: ReactN
 }
 
 const useStyles = makeStyles(({ colors, space }) => ({
-  row: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
+  row: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: space.sm },
   spaced: { marginTop: space.sm },
   accent: { width: 3, height: 16, borderRadius: 2, backgroundColor: colors.brandText },
-  title: { flexShrink: 1 },
+  title: { maxWidth: '90%' },
   rule: { flex: 1, height: 1, marginLeft: space.xs, backgroundColor: colors.border },
 }));

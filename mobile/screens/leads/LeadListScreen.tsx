@@ -61,13 +61,19 @@ export function LeadListScreen({
     onPress: () => root.navigate('LeadEdit', { eventId: addsTo }),
   };
 
+  const notice = isMissing ? (
+    <View style={styles.missing}>
+      <MissingHistory eventId={eventId} />
+    </View>
+  ) : null;
+
   function content() {
     if (error) return <ReadFailure error={error} onRetry={refetch} />;
     if (!leads) return <LoadingState />;
     if (leads.length > 0) {
       return (
         <LeadRows
-          {...{ leads, events }}
+          {...{ leads, events, notice }}
           query={found}
           holdsFirst={range.offset === 0}
           onEndReached={() => !isStale && leads.length === range.limit && showOlder()}
@@ -82,6 +88,7 @@ export function LeadListScreen({
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={styles.fill}
       >
+        {notice}
         {emptyState()}
       </ScrollView>
     );
@@ -116,11 +123,6 @@ export function LeadListScreen({
         onClear={() => navigation.replaceParams({ sort, visit })}
         action={add && <Button {...add} icon="add" compact />}
       />
-      {isMissing && (
-        <View style={styles.missing}>
-          <MissingHistory eventId={eventId} />
-        </View>
-      )}
       {content()}
     </Screen>
   );

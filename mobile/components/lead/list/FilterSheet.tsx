@@ -162,6 +162,6 @@ export function FilterSheet({ events, filter, count, onChange, onClear, onClose 
 
 const useStyles = makeStyles(() => ({
   pickers: { alignItems: 'flex-start' },
-  picker: { flexGrow: 1, flexShrink: 1, flexBasis: 150 },
+  picker: { flexGrow: 1, flexShrink: 1, flexBasis: '40%' },
   show: { flex: 1 },
 }));

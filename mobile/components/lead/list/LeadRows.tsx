@@ -1,6 +1,6 @@
 import { canDeleteLead, type TradeEvent } from '@lead-capture/core';
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import { memo, useEffect, useMemo, useRef, useState } from 'react';
+import { memo, useEffect, useMemo, useRef, useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { ADD_BUTTON_CLEARANCE } from '@/components/ui/AddButton';
 import { useDeleteLead } from '@/hooks/useDeleteLead';
@@ -33,6 +33,8 @@ interface LeadRowsProps {
   /** What found these leads. Another starts the list again from the top. */
   query: LeadQuery;
   events: TradeEvent[];
+  /** Stands above the rows, and scrolls away with cards. */
+  notice: ReactElement | null;
   holdsFirst: boolean;
   onEndReached: () => void;
   onStartReached: () => void;
@@ -41,7 +43,7 @@ interface LeadRowsProps {
 const idOf = (lead: ListedLead) => lead.id;
 
 /** Cards on a phone, and a table on a laptop. */
-export function LeadRows({ leads, query, events, holdsFirst, ...paging }: LeadRowsProps) {
+export function LeadRows({ leads, query, events, notice, holdsFirst, ...paging }: LeadRowsProps) {
   const styles = useStyles();
   const inTable = useIsLaptop();
   const { members } = useProfile();
@@ -67,6 +69,7 @@ export function LeadRows({ leads, query, events, holdsFirst, ...paging }: LeadRo
           search={query.search}
         />
       )}
+      ListHeaderComponent={inTable ? null : notice}
       keyExtractor={idOf}
       drawDistance={250}
       {...paging}
@@ -80,7 +83,14 @@ export function LeadRows({ leads, query, events, holdsFirst, ...paging }: LeadRo
       contentContainerStyle={inTable ? undefined : styles.content}
     />
   );
-  return inTable ? <LeadTable spread={spread}>{rows}</LeadTable> : rows;
+  return inTable ? (
+    <>
+      {notice}
+      <LeadTable spread={spread}>{rows}</LeadTable>
+    </>
+  ) : (
+    rows
+  );
 }
 
 const useStyles = makeStyles(({ space }) => ({

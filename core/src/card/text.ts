@@ -4,11 +4,12 @@ import { foldText } from '../contact';
 const COMPOUNDS =
   /\b(?:giam doc|(?:truong|pho) (?:phong|ban|nhom|khoa)|(?:ky|luat|giao) su|(?:chuyen|nhan|giang) vien|chu tich|quan ly|tro ly|ke toan|bac s[iy]|kinh doanh|ky thuat|cong ty|co phan|tap doan|ngan hang|dai hoc|van phong|chi nhanh|dia chi|dien thoai|di dong|toa nha)\b/g;
 
-/** Folded words. Dots inside an abbreviation are dropped, so "S.p.A." is one word. */
+/** Folded words. Dots inside an abbreviation are dropped, so "S.p.A." and "A/S" are one word each. */
 export function wordsOf(text: string): string[] {
   return (
     foldText(text)
       .replace(/\b([a-z])\.(?=[a-z]\b)/g, '$1')
+      .replace(/\b([aiks])\/s\b/, '$1s')
       .replace(/\bph\. ?d\b/g, 'phd')
       .replace(COMPOUNDS, (pair) => pair.replace(' ', ''))
       .match(/[a-z0-9]+/g) ?? []

@@ -91,6 +91,7 @@ describe('mix-ups', () => {
       'Ann Lee\nBuyer\nHalden Pumps, a Division of Verro Corporation',
       'Ann|Lee|Buyer|Halden Pumps',
     ],
+    ['a Danish legal form', 'Eva Holm\nSalgschef\n\nBølge Værft A/S', 'Eva|Holm|Salgschef|Bølge Værft A/S'],
     ['an Irish family name', 'Seán Ó Briain\nBuyer', 'Seán|Ó Briain|Buyer|'],
     [
       'a company over two lines',

@@ -57,6 +57,13 @@ test("a name from elsewhere is read in its own language, although the card's see
   });
 });
 
+test('a name is found although the first model read an accented letter as a digit', async () => {
+  const pol = { 'Matgorzata W6jcik': 'Małgorzata Wójcik' };
+  expect(await read('Matgorzata W6jcik\nProject Engineer\n+44 7400 555012', { pol })).toMatchObject({
+    name: 'Małgorzata Wójcik',
+  });
+});
+
 test('a name that is printed without its usual accents gets none', async () => {
   expect(await read('Jose Garcia\nBuyer\n+34 612 555 019', {})).toMatchObject({
     name: 'Jose Garcia',

@@ -42,7 +42,7 @@ const mergedLeadSchema = z.object({
   parts: partsSchema,
   /** Those of its parts that the surviving lead had too. */
   shared: partsSchema,
-  /** Rises each time that a late edit changes `parts`. */
+  /** Rises each time that a late edit changes `parts`. -1 if it came as part of another merged lead. */
   revision: z.int(),
 });
 export type MergedLead = z.infer<typeof mergedLeadSchema>;

@@ -105,7 +105,7 @@ export function describeSync(summary: SyncSummary, run: SyncRunState, expired: b
     return warning(`${counted(summary.unreadable, 'lead')} cannot be shown`, advice, 'alert-circle-outline');
   }
   if (summary.edits > 0) {
-    const advice = 'What you typed is kept on this device. It syncs once you open the lead and save.';
+    const advice = 'What you typed is kept on this device until you save or discard it.';
     return warning(`${counted(summary.edits, 'unsaved edit')} waiting`, advice, 'create-outline');
   }
   return {

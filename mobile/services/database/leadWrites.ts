@@ -152,7 +152,7 @@ export function saveLead(store: LocalStore, save: LeadSave): Promise<LocalLead> 
     // Finishing a draft is no edit, so it goes on even if someone has discarded the draft meanwhile.
     const isDiscarded = existing?.deleted && existing.draft;
     const current = isDiscarded
-      ? { ...existing, deleted: false }
+      ? { ...existing, deleted: false, timeline: save.opened?.timeline ?? [] }
       : existing && (await followMerges(db, existing));
     const base = (!isDiscarded && save.base) || current || EMPTY_LEAD_CONTENT;
     const typed = { base, content: withConsent(save, current, stamp) };

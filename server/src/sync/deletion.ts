@@ -11,6 +11,7 @@ import {
 } from '@lead-capture/core';
 import { checkMayChange } from './access';
 import type { Arrival } from './arrival';
+import { awaitsAdmin } from './removedUser';
 import type { WorkingSet } from './workingSet';
 
 /** A deleted lead's lineage is what its deleters had seen, the ids of the leads merged into it included. */
@@ -76,7 +77,8 @@ export async function applyDeletion(leads: WorkingSet, arrival: Arrival, stored:
     updatedAt: now,
     lineage: { stamps: { deleted: stamp }, seen },
   };
-  if (incoming.draft && !stored.draft) {
+  const isFinished = !stored.draft || (awaitsAdmin(stored) && incoming.version < stored.version);
+  if (incoming.draft && isFinished) {
     if (!isReturned)
       leads.put({ ...stored, timeline: addToTimeline(stored.timeline, keptFromDiscard(deleted)) });
     return false;

@@ -44,7 +44,7 @@ export function received(sent: Lead, now: number): Lead {
   };
 }
 
-/** The copy with only those timeline entries that its sender may write, and the merges that its values rest on. */
+/** The copy with only those timeline entries that a device may write, and the merges that its values rest on. */
 export function withOwnHistory(
   { incoming, caller, isReturned, now }: Arrival,
   stored: Lead | undefined,
@@ -53,11 +53,11 @@ export function withOwnHistory(
   const known = stored?.timeline ?? [];
   const mergedIds = mergeEntriesOf({ timeline: known }).map(({ merged }) => merged.id);
   function isAccepted({ type, field, detail, userId, merged }: TimelineEntry) {
-    if (merged) return userId === caller.id || mergedIds.includes(merged.id);
+    if (merged) return userId === caller.id || merged.revision < 0 || mergedIds.includes(merged.id);
     const isKnown = known.some(
       (entry) => entry.type === type && entry.field === field && entry.detail === detail,
     );
-    return !isKnown && (type === 'overwritten' || (type === 'gaveWay' && userId === caller.id));
+    return !isKnown && (type === 'overwritten' || type === 'gaveWay');
   }
   const timeline = incoming.timeline
     .filter(isAccepted)

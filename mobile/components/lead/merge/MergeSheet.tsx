@@ -95,7 +95,7 @@ export function MergeSheet({ event, duplicate, content, onMerge, onKeepBoth, onC
           />
         ))}
         {differing.some(({ outcome }) => outcome === 'choice') && (
-          <Text variant="small" tone="secondary">
+          <Text variant="small" tone="secondary" style={styles.hint}>
             What you do not choose stays in the lead’s timeline.
           </Text>
         )}
@@ -131,6 +131,7 @@ export function MergeSheet({ event, duplicate, content, onMerge, onKeepBoth, onC
 const useStyles = makeStyles(({ colors, space }) => ({
   content: { padding: space.lg, paddingTop: space.xs },
   columns: { paddingTop: space.lg, paddingBottom: space.sm },
+  hint: { paddingTop: space.sm },
   half: { flex: 1 },
   footer: {
     gap: space.sm,

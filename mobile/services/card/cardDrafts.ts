@@ -1,6 +1,14 @@
 import { EMPTY_LEAD_CONTENT, readCard, tidyLead, type LeadContent } from '@lead-capture/core';
 import pLimit from 'p-limit';
-import { keepCardImage, LeadGoneError, readEvent, readLead, saveLead, type LocalStore } from '../database';
+import {
+  keepCardImage,
+  LeadGoneError,
+  readEvent,
+  readLead,
+  releaseDraft,
+  saveLead,
+  type LocalStore,
+} from '../database';
 import { keptPhotoOf, withReading } from './cardContent';
 import { addSide, readSides, recordResult, removeSides, type CardSide, type SideResult } from './cardSides';
 
@@ -17,11 +25,10 @@ interface DraftChange {
   content: LeadContent;
   /** The photo to keep with it, if that changes. */
   jpeg?: string;
-  /** Keeps it from the server, since its details and a better photo are about to follow. */
-  hold?: boolean;
 }
 
-async function saveDraft(store: LocalStore, { leadId, eventId, isBadge, content, jpeg, hold }: DraftChange) {
+/** It waits for `releaseDraft`, so that neither the screens nor the server get a card that is half read. */
+async function saveDraft(store: LocalStore, { leadId, eventId, isBadge, content, jpeg }: DraftChange) {
   const event = await readEvent(store, eventId);
   if (!event || (await readLead(store, leadId))?.draft === false) throw new LeadGoneError();
   const cardImageId = jpeg ? await keepCardImage(store, jpeg) : content.cardImageId;
@@ -30,7 +37,7 @@ async function saveDraft(store: LocalStore, { leadId, eventId, isBadge, content,
     event,
     source: isBadge ? 'badge' : 'card',
     content: tidyLead({ ...content, cardImageId, draft: true }),
-    hold,
+    hold: true,
   });
 }
 
@@ -55,7 +62,7 @@ export const keepSide = (store: LocalStore, { eventId, original, ...side }: NewS
     if (side.side === 'front') {
       if (before.length > 0) await removeSides(store, leadId);
       const content = { ...EMPTY_LEAD_CONTENT, ...badge };
-      await saveDraft(store, { leadId, eventId, isBadge: badge !== null, content, jpeg, hold: true });
+      await saveDraft(store, { leadId, eventId, isBadge: badge !== null, content, jpeg });
     } else if (before.length > 1) {
       await followSides(store, before, before.slice(0, 1));
     }
@@ -67,6 +74,7 @@ export const removeBack = (store: LocalStore, leadId: string) =>
     const before = await readSides(store, leadId);
     if (before.length > 1) await followSides(store, before, before.slice(0, 1));
     await removeSides(store, leadId, 'back');
+    await releaseDraft(store, leadId);
   });
 
 export const NOT_READ: SideResult = { reading: readCard([]), problem: 'engine' };
@@ -88,4 +96,5 @@ export const settleSide = (
       before.map((side) => (side === unread ? read : side)),
     );
     await recordResult(store, read);
+    await releaseDraft(store, leadId);
   });

@@ -82,15 +82,17 @@ export const addSide = (store: LocalStore, { id, leadId, side, badge, jpeg }: Ca
     ]),
   );
 
-/** The large photo stays only if the engine did not run, so that it can be read again. */
+/** The large photo stays only if the engine did not run, so that it can be read again. No screen is told. */
 export const recordResult = (store: LocalStore, { id, result, jpeg }: CardSide) =>
-  store.write((db) =>
-    db.run('UPDATE cardSides SET result = ?, jpeg = ?, original = iif(?, original, NULL) WHERE id = ?', [
-      toJson(result),
-      jpeg,
-      Number(result?.problem === 'engine'),
-      id,
-    ]),
+  store.write(
+    (db) =>
+      db.run('UPDATE cardSides SET result = ?, jpeg = ?, original = iif(?, original, NULL) WHERE id = ?', [
+        toJson(result),
+        jpeg,
+        Number(result?.problem === 'engine'),
+        id,
+      ]),
+    null,
   );
 
 /** For every side on which the engine did not run. */

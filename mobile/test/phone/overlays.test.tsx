@@ -1,6 +1,6 @@
 import { act, cleanup, fireEvent, render, screen } from '@testing-library/react-native';
 import { useState } from 'react';
-import { Modal } from 'react-native';
+import { Modal, View } from 'react-native';
 import { confirm, ConfirmHost } from '@/components/ui/confirm';
 import { Sheet } from '@/components/ui/Sheet';
 import { Text } from '@/components/ui/Text';
@@ -49,9 +49,11 @@ test('a question over a sheet shares its Modal, and Back closes only the top one
 
 test('a sheet that replaces another waits until that one has gone', () => {
   const sheet = (name: string) => (
-    <Sheet key={name} visible title="Merge or keep both" onClose={() => {}}>
-      <Text>{name}</Text>
-    </Sheet>
+    <View>
+      <Sheet key={name} visible title="Merge or keep both" onClose={() => {}}>
+        <Text>{name}</Text>
+      </Sheet>
+    </View>
   );
   render(sheet('First duplicate'));
   screen.rerender(sheet('Second duplicate'));

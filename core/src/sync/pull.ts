@@ -52,7 +52,6 @@ const accessSchema = z.object({
   events: z.array(eventSchema),
   leadCounts: countsByEventSchema,
 });
-export type DeviceAccess = z.infer<typeof accessSchema>;
 
 /** Each lead that changed up to `cursor` is either in `leads` or counted in `behind`. */
 export const changesReplySchema = syncReplySchema.extend({

@@ -7,7 +7,7 @@ import { JSON_LIST, type SqlReader, type SqlWriter } from './sql';
 
 const RECENT_MONTHS = 13;
 
-export interface LeadDownload {
+interface LeadDownload {
   eventId: string;
   /** `onRequest`: an older event, whose leads come only when asked for. */
   state: 'complete' | 'downloading' | 'onRequest';
@@ -25,7 +25,7 @@ export function readLeadDownloads(db: SqlReader): Promise<LeadDownload[]> {
   );
 }
 
-export interface Position {
+interface Position {
   eventId: string;
   cursor: string | null;
 }

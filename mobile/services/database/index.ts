@@ -1,6 +1,5 @@
 export { keepCardImage, readCardImage } from './cardImages';
 export { downloadEvents, readLeadDownloads } from './downloads';
-export type { LeadDownload } from './downloads';
 export { forgetEvent, keepEvent, readEvent, readEvents } from './events';
 export { discardChange, keepOnlyUnsent } from './forget';
 export { discardEdits, keepUnsavedEdit, readKeptEdits, readUnsavedEdit } from './leadEdits';

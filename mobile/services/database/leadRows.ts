@@ -22,7 +22,7 @@ export interface LeadRow {
 export const LEAD_COLUMNS = `leads.data, ${REFUSAL} AS refusal, leads.conflicts - leads.conflictsSeen AS unseenConflicts`;
 
 /** Whatever came from elsewhere was decoded before it was stored, so only the app's own writing can fail to decode. */
-export function toLead({ data }: { data: string }): Lead {
+function toLead({ data }: { data: string }): Lead {
   const stored = JSON.parse(data) as Lead;
   return decodeLead(stored) ?? stored;
 }

@@ -2,7 +2,7 @@ import type { Profile, Role } from '@lead-capture/core';
 import type { SqlReader, SqlWriter } from './sql';
 
 /** What the device remembers about syncing. */
-export interface Meta {
+interface Meta {
   /** Add to the device's clock to get the server's. */
   clockOffset: number;
   /** The server's time when the offset was last measured. */

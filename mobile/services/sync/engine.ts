@@ -6,7 +6,7 @@ import { CHECK_INTERVAL } from './changes';
 import { isRefusal, type Http } from './http';
 import { runRound } from './runRound';
 
-export interface SyncEngineOptions {
+interface SyncEngineOptions {
   store: LocalStore;
   http: Http;
   /** Called after each check with the user's role, branding and colleagues. */

@@ -4,6 +4,7 @@ import type { ServerContext } from '../context';
 import { startFollowUpWorkers } from '../follow-up/workers';
 import { eraseRetiredLeads } from '../leads/erasure';
 import { beat } from '../restore/heartbeat';
+import { eraseAbandonedUploads } from '../sync/photoPieces';
 import { attempt } from './failure';
 import { repeat } from './repeat';
 import { stopRequest } from './stopRequest';
@@ -41,7 +42,10 @@ export async function listenUntilStopped(
   const stopSignal = stopRequest();
   await onListening(await bind(app, context.config));
   const stopWorkers = startFollowUpWorkers(context, app.log);
-  const stopErasing = repeat('erasing deleted leads', 3_600_000, app.log, () => eraseRetiredLeads(context));
+  const stopErasing = repeat('erasing deleted leads', 3_600_000, app.log, async () => {
+    await eraseRetiredLeads(context);
+    await eraseAbandonedUploads(context);
+  });
   const stopBeating = repeat('the heartbeat', 60_000, app.log, () => beat(context));
   await stopSignal;
   setTimeout(() => app.server.closeAllConnections(), GRACE_MS).unref();

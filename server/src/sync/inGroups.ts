@@ -6,7 +6,7 @@ interface Waiting<Job, Result> {
   reject(error: unknown): void;
 }
 
-export interface Grouping<Job, Result> {
+interface Grouping<Job, Result> {
   sizeOf(job: Job): number;
   /** A group takes no further job once it has reached this size. */
   fullSize: number;

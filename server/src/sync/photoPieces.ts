@@ -38,10 +38,7 @@ async function addPiece(context: ServerContext, caller: Caller, id: string, piec
     return front.length;
   }
   await storeCardImage(context, caller, id, Buffer.from(front, 'base64'));
-  await db
-    .deleteFrom('photoUploads')
-    .where((row) => row('id', '=', id).or('updatedAt', '<', context.now() - ABANDONED_AFTER))
-    .execute();
+  await db.deleteFrom('photoUploads').where('id', '=', id).execute();
   return null;
 }
 
@@ -57,4 +54,11 @@ export async function receivePhotoPiece(
   // Last, so that the checkpoint includes the photo, and a restore that loses it is noticed.
   const { checkpoint } = await requireHistory(context.db, caller.orgId, piece.checkpoint);
   return { nextOffset, checkpoint, serverTime: context.now() };
+}
+
+export async function eraseAbandonedUploads({ db, now }: ServerContext): Promise<void> {
+  await withUploads(db)
+    .deleteFrom('photoUploads')
+    .where('updatedAt', '<', now() - ABANDONED_AFTER)
+    .execute();
 }

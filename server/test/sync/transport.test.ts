@@ -2,6 +2,7 @@ import { randomBytes, randomUUID } from 'node:crypto';
 import { gunzipSync, gzipSync } from 'node:zlib';
 import { SYNC_LIMITS } from '@lead-capture/core';
 import { expect, onTestFinished, test } from 'vitest';
+import { eraseAbandonedUploads } from '../../src/sync/photoPieces';
 import { pushBody } from '../support/pushing';
 import { aLead, seedEvent, seedLeads, seedTeam } from '../support/seed';
 import { createTestServer } from '../support/testServer';
@@ -57,4 +58,20 @@ test('a photo is put together from pieces, whatever is repeated or skipped', asy
 
   expect(offsets).toEqual([0, 40, 40, 80, 80, null, null]);
   expect((await server.call(team.viewer, 'GET', path)).json()).toEqual({ jpeg: whole });
+});
+
+test('half a photo is kept for a week', async () => {
+  const { server, team, own } = await setUp();
+  const { context } = server;
+  const cardImageId = randomUUID();
+  await seedLeads(context, team.orgId, [aLead({ ...own, cardImageId })]);
+  await server.call(team.staff, 'PUT', `/card-images/${cardImageId}`, { jpeg: '/9j/', length: 40 });
+
+  const kept = [];
+  for (const days of [6, 8]) {
+    await eraseAbandonedUploads({ ...context, now: () => Date.now() + days * 24 * 3_600_000 });
+    kept.push((await context.db.selectFrom('photoUploads').select('id').execute()).length);
+  }
+
+  expect(kept).toEqual([1, 0]);
 });

@@ -9,7 +9,7 @@ export type QueueEntity = 'lead' | 'cardImage';
  */
 export type QueueState = 'new' | 'held' | 'waiting' | 'failed' | 'refused';
 
-export interface QueuedChange {
+interface QueuedChange {
   entity: QueueEntity;
   entityId: string;
   /** Only an acknowledgement that repeats it clears the item. */

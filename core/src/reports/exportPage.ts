@@ -12,7 +12,6 @@ export const dayRangeSchema = z
 export type DayRange = z.infer<typeof dayRangeSchema>;
 
 const exportCursorSchema = z.object({ capturedAt: timestampSchema, id: idSchema });
-export type ExportCursor = z.infer<typeof exportCursorSchema>;
 
 export const exportRequestSchema = z.object({
   eventId: idSchema,

@@ -12,7 +12,7 @@ export interface LeadPages {
   next(): Promise<ExportedLead[] | null>;
 }
 
-export interface LeadWorkbook {
+interface LeadWorkbook {
   bytes: Uint8Array;
   rowCount: number;
 }

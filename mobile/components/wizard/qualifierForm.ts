@@ -10,7 +10,7 @@ export interface OptionRow {
 }
 
 /** A qualifier while it is being typed. Its rows outlast a change of type. */
-export type QualifierValues = Pick<Qualifier, 'id' | 'label' | 'type' | 'required'> & { rows: OptionRow[] };
+type QualifierValues = Pick<Qualifier, 'id' | 'label' | 'type' | 'required'> & { rows: OptionRow[] };
 
 export const blankRow = (): OptionRow => ({ id: newId(), name: '', weight: '' });
 

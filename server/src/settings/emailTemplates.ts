@@ -1,22 +1,9 @@
-import { randomUUID } from 'node:crypto';
-import {
-  DEFAULT_EMAIL_TEMPLATE,
-  MAX_EMAIL_TEMPLATES,
-  type EmailTemplate,
-  type EmailTemplateContent,
-} from '@lead-capture/core';
+import { MAX_EMAIL_TEMPLATES, type EmailTemplate, type EmailTemplateContent } from '@lead-capture/core';
 import type { ServerContext } from '../context';
 import type { Db } from '../database/schema';
 import { notFound, Refusal } from '../http/errors';
 import { changeOrganisation } from './changeOrganisation';
 import { requireRoom, requireUnused } from './checks';
-
-export async function addDefaultEmailTemplate(db: Db, orgId: string, createdAt: number): Promise<void> {
-  await db
-    .insertInto('emailTemplates')
-    .values({ ...DEFAULT_EMAIL_TEMPLATE, id: randomUUID(), orgId, createdAt })
-    .execute();
-}
 
 /** Oldest first. The first is the default for new events. */
 export function listEmailTemplates(db: Db, orgId: string): Promise<EmailTemplate[]> {

@@ -22,13 +22,13 @@ export const button = (page: Page | Locator, name: string | RegExp) =>
 export const expectSynced = (page: Page) => expect(button(page, 'Sync: Everything is synced')).toBeVisible();
 
 /** Drops and regains the network, which makes the app sync at once. */
-export async function reconnect(page: Page) {
+export async function reconnect(page: Page, status = 'Everything is synced') {
   await page.context().setOffline(true);
   await expect(button(page, /^Sync: Offline/)).toBeVisible();
   const pulled = page.waitForResponse(/sync\/changes/);
   await page.context().setOffline(false);
   await pulled;
-  await expectSynced(page);
+  await expect(button(page, `Sync: ${status}`)).toBeVisible();
 }
 
 export async function openLead(page: Page, name: string) {

@@ -83,7 +83,7 @@ test('an edit survives Back, stays unsent, and spares a colleague’s change', a
 
   await saveLead(admin, { jobTitle: 'Buyer' });
   await expect.poll(booth.stored).toMatchObject([{ jobTitle: 'Buyer', notes: '' }]);
-  await reconnect(staff);
+  await reconnect(staff, '1 unsaved edit waiting');
   await saveLead(staff);
   await expect.poll(booth.stored).toMatchObject([{ jobTitle: 'Buyer', notes: 'Wants a quote' }]);
   await expect(staff.getByText('You have unsaved changes')).toBeHidden();

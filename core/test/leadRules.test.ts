@@ -3,6 +3,7 @@ import { describe, expect, it } from 'vitest';
 import { scoreLead, tidyLead, validateLead, type LeadContent } from '../src';
 import { budget, content, interest, nextStep, products, questions } from './leadFixtures';
 
+const event = { qualifiers: questions, retiredQualifiers: [], questionsRevision: 1 };
 const problemsOf = (fields: Partial<LeadContent>, qualifiers = questions) =>
   Object.keys(validateLead(tidyLead(content(fields)), qualifiers));
 
@@ -55,13 +56,13 @@ describe('validation', () => {
 
 describe('score', () => {
   it('adds the chosen weights and the rating, and nothing for text', () => {
-    expect(scoreLead({ [budget.id]: ['Approved'], [interest.id]: ['4'] }, questions)).toBe(14);
-    expect(scoreLead({ [products.id]: ['Pumps', 'Valves'], [nextStep.id]: ['5'] }, questions)).toBe(5);
-    expect(scoreLead({ [products.id]: ['None'] }, questions)).toBe(-4);
+    expect(scoreLead({ [budget.id]: ['Approved'], [interest.id]: ['4'] }, event)).toBe(14);
+    expect(scoreLead({ [products.id]: ['Pumps', 'Valves'], [nextStep.id]: ['5'] }, event)).toBe(5);
+    expect(scoreLead({ [products.id]: ['None'] }, event)).toBe(-4);
   });
 
   it('gives nothing for answers that the form cannot produce', () => {
-    expect(scoreLead({ [budget.id]: ['Planned', 'Approved'] }, questions)).toBe(5);
-    expect(scoreLead({ [products.id]: ['Pumps', 'Pumps', 'Gone'], [interest.id]: ['9'] }, questions)).toBe(3);
+    expect(scoreLead({ [budget.id]: ['Planned', 'Approved'] }, event)).toBe(5);
+    expect(scoreLead({ [products.id]: ['Pumps', 'Pumps', 'Gone'], [interest.id]: ['9'] }, event)).toBe(3);
   });
 });

@@ -14,7 +14,13 @@ test('a lead from another release is read, whatever it lacks or adds', () => {
 
   const lead = decodeLead({ ...BARE, source: 'nfc', emailStatus: 'snoozed', mood: 'keen', timeline });
 
-  expect(lead).toMatchObject({ source: 'form', emailStatus: 'none', notes: '', answers: {}, timeline: [timeline[1]] });
+  expect(lead).toMatchObject({
+    source: 'form',
+    emailStatus: 'none',
+    notes: '',
+    answers: {},
+    timeline: [timeline[1]],
+  });
   expect(lead).not.toHaveProperty('mood');
 });
 

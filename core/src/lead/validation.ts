@@ -33,7 +33,7 @@ export function tidyLead(content: LeadContent): LeadContent {
     email: normaliseEmail(content.email),
     consent: content.consentEmail ? content.consent : null,
     website: singleLine(content.website),
-    ...fitPhone({ phone: content.phone, notes: multiLine(content.notes) }),
+    ...fitPhone({ phone: content.phone.replace(/\0/g, ''), notes: multiLine(content.notes) }),
     answers: tidyAnswers(content.answers),
   };
 }

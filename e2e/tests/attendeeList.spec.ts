@@ -2,6 +2,7 @@ import type { Page } from '@playwright/test';
 import { textRow, workbook } from '../../server/test/attendees/workbook';
 import { aLead, seedEvent, seedLeads } from '../../server/test/support/seed';
 import { codePicture, nameThePiece, openScanner, uploadAttendees } from '../support/badges';
+import { photograph } from '../support/cards';
 import { leadCard, leadField, saveLead } from '../support/leadForm';
 import { expect, expectAccessible, test } from '../support/test';
 
@@ -99,4 +100,14 @@ test('offline, an attendee is found by name, by ID, and by asking', async ({
   await button(page, /^Max Mulder/).click();
   await expect(leadField(page, 'company')).toHaveValue('Reef');
   await expect(leadField(page, 'notes')).toBeEmpty();
+});
+
+test("the code in a badge's photo is read", async ({ server, team, openApp, camera }) => {
+  const event = await seedEvent(server.context, team);
+  await uploadAttendees(server, team.admin, event.id, [['13', 'Bo', 'Li', 'Kite']]);
+  const page = await openApp(team.staff, `events/${event.id}/scan`);
+  await button(page, 'Take a photo').click();
+  await camera.show(await codePicture('13'));
+  await photograph(page);
+  await expect(leadField(page, 'company')).toHaveValue('Kite');
 });

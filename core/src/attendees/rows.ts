@@ -16,7 +16,9 @@ const UNANSWERED = /^(?:info requested|informations? demandees?|informationen an
 
 /** A cell's value, without what spreadsheets and exports put around it. */
 export function cellValue(cell = ''): string {
-  const text = cleanText(cell.slice(0, LEAD_LIMITS.rawScan), LEAD_LIMITS.website).replace(KEPT_AS_TEXT, '$1$2').trim();
+  const text = cleanText(cell.slice(0, LEAD_LIMITS.rawScan), LEAD_LIMITS.website)
+    .replace(KEPT_AS_TEXT, '$1$2')
+    .trim();
   return UNANSWERED.test(text) ? '' : text.replace(WITH_POINT, '$1');
 }
 

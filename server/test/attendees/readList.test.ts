@@ -163,7 +163,7 @@ describe('an .xlsx list', () => {
     declaredHuge.writeUInt32LE(2 ** 30, declaredHuge.lastIndexOf('PK\x01\x02') + 24);
     const endlessText = await workbook([{ rows: headings + textRow('x'.repeat(2_000_000)) }]);
     const repeatedText = await workbook(
-      [{ rows: headings + '<row><c t="s"><v>0</v></c></row>'.repeat(2000) }],
+      [{ rows: headings + '<row><c t="s"><v>0</v></c></row>'.repeat(30_000) }],
       [`<t>${'x'.repeat(30_000)}</t>`],
     );
     for (const file of [declaredHuge, endlessText, repeatedText]) {

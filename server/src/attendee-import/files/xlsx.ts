@@ -1,7 +1,8 @@
-import { ATTENDEE_LIMITS, MAX_PIECES } from '@lead-capture/core';
+import { ATTENDEE_LIMITS, LEAD_LIMITS, MAX_PIECES } from '@lead-capture/core';
 import { format, isDateFormat } from 'numfmt';
 import { Refusal } from '../../http/errors';
 import type { Grid, Row } from './grid';
+import { PackedStrings } from './PackedStrings';
 import { locateParts, readNumberFormats, readWhole } from './workbookParts';
 import {
   damagedWorkbook,
@@ -13,6 +14,7 @@ import {
 
 /** What a shared string costs beside its characters, so that a great many empty ones count too. */
 const STRING_OVERHEAD = 8;
+const MAX_CELL_LENGTH = LEAD_LIMITS.website;
 /** A spreadsheet keeps 15 digits of a number. */
 const LARGEST_EXACT_NUMBER = 1e15;
 
@@ -44,15 +46,17 @@ function textGatherer() {
   };
 }
 
-async function readSharedStrings(readPart: ReadPart, path: string): Promise<string[]> {
-  const strings: string[] = [];
+async function readSharedStrings(readPart: ReadPart, path: string): Promise<PackedStrings> {
+  const strings = new PackedStrings();
   const gatherer = textGatherer();
   let size = 0;
   function close(name: string, text: string) {
     gatherer.close(name, text);
     if (name !== 'si') return;
-    strings.push(gatherer.take());
-    size += (strings.at(-1)?.length ?? 0) + STRING_OVERHEAD;
+    const whole = gatherer.take();
+    size += whole.length + STRING_OVERHEAD;
+    // No field holds more, and each cell that uses a string gets its own copy.
+    strings.push(whole.slice(0, MAX_CELL_LENGTH));
     if (size > ATTENDEE_LIMITS.bytes) throw tooLargeUnpacked();
   }
   await readWhole(readPart(path, { open: gatherer.open, close }));
@@ -60,7 +64,7 @@ async function readSharedStrings(readPart: ReadPart, path: string): Promise<stri
 }
 
 interface Lookups {
-  strings: string[];
+  strings: PackedStrings;
   formats: (string | undefined)[];
 }
 
@@ -81,7 +85,7 @@ function cellText(
   { strings, formats }: Lookups,
 ): string {
   if (!stored || type === 'e') return '';
-  if (type === 's') return strings[Number(stored)] ?? '';
+  if (type === 's') return strings.get(Number(stored));
   if (type === 'b') return stored === '0' ? 'FALSE' : 'TRUE';
   // Programs other than spreadsheets write long IDs and leading zeros into number cells, digit for digit.
   const isVerbatim = /^(?:0\d+|\d{16,})$/.test(stored) && !/^\d{15,17}0+$/.test(stored);

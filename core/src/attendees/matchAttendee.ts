@@ -6,7 +6,7 @@ import { PARTICLES, type PersonName } from '../contact/splitName';
 import type { Attendee } from './attendee';
 import { codeKey, codesOf, exactCode, isNearlySameCode, nameWords, personOf } from './keys';
 
-export interface AttendeeMatch {
+interface AttendeeMatch {
   /** Who the code surely belongs to. */
   attendee?: Attendee;
   /** Who it may belong to otherwise. Only someone who sees the visitor can tell. */

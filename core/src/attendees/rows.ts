@@ -41,7 +41,7 @@ function isOwnBuyer(attendee: Contact, buyerName: string, buyerEmail: string): b
   return [...mailbox, mailbox.join('')].some((word) => spellings.includes(word.replace(/\d+$/, '')));
 }
 
-export interface AttendeeRow {
+interface AttendeeRow {
   /** Undefined if the row has no contact details. */
   attendee?: Attendee;
   /** An ID that a spreadsheet has rounded, and that no badge will match. */

@@ -19,7 +19,7 @@ export const badgeFieldMapSchema = z.object({
 });
 export type BadgeFieldMap = z.infer<typeof badgeFieldMapSchema>;
 
-export type FieldPositions = BadgeFieldMap['positions'];
+type FieldPositions = BadgeFieldMap['positions'];
 
 export const BADGE_MAP_LABELS: Record<BadgeMapField, string> = {
   ...CONTACT_LABELS,

@@ -3,7 +3,7 @@ export { StandardTextDecoder, textOfCode } from './decodeText';
 export { detectDelimiter, splitBadge } from './delimited';
 export * from './fieldLabels';
 export * from './fieldMap';
-export { cleanText, couldBeName, isBlankContact, isSalutation, restOfName } from './fieldValues';
+export { couldBeName, isSalutation, restOfName } from './fieldValues';
 export * from './identity';
 export { innerIds, isDistinctive, WEB_ADDRESS } from './innerIds';
 export * from './readBadge';

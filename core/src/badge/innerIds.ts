@@ -3,7 +3,7 @@ import { percentDecoded } from './addressCodes';
 import { ABOUT_THE_EVENT, jsonRecords } from './jsonCodes';
 
 /** A part of a code that may be the visitor's ID. */
-export interface InnerId {
+interface InnerId {
   value: string;
   /** Named as a visitor's ID, or too long to equal an attendee's by chance. */
   isSure: boolean;

@@ -12,12 +12,12 @@ export const TITLES = wordSet(
 export const SHORT_TITLES = wordSet(
   'rev hon capt col lt sgt eng engr ing ir dipl mag med sr sra dott lic adv drs pr mgr inż sig avv arch rer nat pol phil jur habil dent vet univ',
 );
-export const SUFFIXES = wordSet(
+const SUFFIXES = wordSet(
   'jr sr ii iii iv esq phd dphil msc bsc mba cpa cfa pmp cissp dds dvm llm llb obe mbe cbe facs ceng ' +
     'mph mpa msw mfa msn bsn dnp edd psyd pharmd mbbs dmd dpt mphil emba cfp acca cism lcsw aprn frcs mrics',
 );
 // Also names, such as Ma and Do, unless written in capitals or with stops.
-export const SHORT_DEGREES = wordSet('md jd ma ba ms bs pe rn do');
+const SHORT_DEGREES = wordSet('md jd ma ba ms bs pe rn do');
 export const PARTICLES = wordSet(
   'van von vom zu zur der den de del della delle di da das do dos du la le los las ten ter te op het af av ' +
     'bin binti bint ibn al el abu st',

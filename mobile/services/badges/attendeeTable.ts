@@ -9,7 +9,7 @@ import {
 import type { SqlReader, SqlWriter } from '../database';
 
 /** One upload of an event's list. A device uses the last that it has whole. */
-export interface ListVersion {
+interface ListVersion {
   eventId: string;
   version: number;
 }

@@ -3,7 +3,7 @@ import { readEvents, type LocalStore, type SqlReader } from '../database';
 import { readMeta } from '../database/meta';
 import { addPage, readStoredLists, removeList, type StoredList } from './attendeeTable';
 
-export interface ListPage {
+interface ListPage {
   path: string;
   keep(page: AttendeePage): Promise<void>;
 }

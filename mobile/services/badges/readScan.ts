@@ -12,7 +12,7 @@ import {
 import type { SqlReader } from '../database';
 import { attendeesWithKeys } from './attendeeTable';
 
-export interface Scan {
+interface Scan {
   /** What the code holds, and what the attendee list surely adds. */
   content: LeadContent;
   /** Whom the list may mean, if it is not sure. */

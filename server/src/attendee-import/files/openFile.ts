@@ -5,7 +5,7 @@ import { encodingChoices, unicodeEncodingOf } from './encodings';
 import type { Grid } from './grid';
 import { xlsxSheets } from './xlsx';
 
-export interface ListFile extends Pick<AttendeePreview, 'sheets' | 'encodings'> {
+interface ListFile extends Pick<AttendeePreview, 'sheets' | 'encodings'> {
   /** A workbook's sheets, or a text at each delimiter. */
   grids: Grid[];
   /** Set for a text that is not Unicode. */

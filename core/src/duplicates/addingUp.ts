@@ -5,7 +5,7 @@ import type { LeadContent } from '../lead/lead';
 
 export type Questions = readonly Pick<Qualifier, 'id' | 'type'>[];
 
-export interface AddingField {
+interface AddingField {
   field: string;
   isText: boolean;
 }
@@ -41,7 +41,7 @@ const paragraphs = (lines: string[]) =>
     .replace(/\n{3,}/g, '\n\n')
     .trim();
 
-export interface ListChange {
+interface ListChange {
   before: string[];
   after: string[];
   /** Items that stay even if the change drops them, since someone else gave them too. */

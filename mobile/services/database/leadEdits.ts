@@ -22,7 +22,7 @@ import type { LocalStore } from './localStore';
 import { JSON_LIST, type SqlReader, type SqlWriter } from './sql';
 
 /** Typing that is in no lead: its form was left without saving, or the lead was deleted. */
-export interface KeptEdit extends Edit {
+interface KeptEdit extends Edit {
   /** The lead that its form showed, which may since have been merged into another. */
   leadId: string;
   eventId: string;

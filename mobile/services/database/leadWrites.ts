@@ -204,7 +204,7 @@ export function deleteLead(store: LocalStore, id: string): Promise<void> {
   });
 }
 
-export interface LeadMerge {
+interface LeadMerge {
   event: Questions;
   /** The first and the second of `choices`: saved leads or drafts. */
   ids: [string, string];

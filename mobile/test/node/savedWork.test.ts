@@ -438,3 +438,18 @@ test.each(ORDERS)(
     expect(await readKeptEdits(ada.store)).toEqual([]);
   },
 );
+
+test('an edit can still be read if its lead was merged, and then deleted', async () => {
+  const { sam, ada, syncAll, live } = await booth();
+  const theirs = await ada.save({});
+  const mine = await sam.save({}, `f${theirs.slice(1)}`);
+  await syncAll();
+
+  await sam.edit(mine, { notes: 'Wants a quote' });
+  await ada.merge(theirs, mine);
+  await deleteLead(ada.store, theirs);
+  await syncAll('ada');
+
+  expect(await live()).toEqual([]);
+  expect(await readKeptEdits(sam.store)).toMatchObject([{ lead: null, content: { notes: 'Wants a quote' } }]);
+});

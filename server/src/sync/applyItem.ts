@@ -84,10 +84,15 @@ async function changeLead(leads: WorkingSet, arrival: Arrival, stored: Lead): Pr
     leads.put({ ...joined, updatedAt: Math.max(stored.updatedAt, incoming.updatedAt) });
     return !lost;
   }
+  if (!isReturned && edits.length > 0 && (await leads.survivorOf(stored.id))?.deleted) {
+    // It went with its survivor. As a deletion of its own, that tells the editor's device to keep what was typed.
+    leads.put({ ...stored, deleted: true });
+    return false;
+  }
   if (merge) await uniteSurvivors(leads, arrival, stored, merge);
   leads.put(hasDetails(stored) ? joined : withoutDetails(joined));
   await passOn(leads, arrival, { before: stored, after: joined, edits });
-  return !lost && !(await leads.survivorOf(stored.id))?.deleted;
+  return !lost;
 }
 
 /** Works one device's copy of a lead in. False if some of it lost; throws an `ItemRefusal` before changing anything. */

@@ -13,7 +13,7 @@ export {
   mergeLeads,
   saveLead,
 } from './leadWrites';
-export type { ConsentTerms, LeadMerge, LeadSave } from './leadWrites';
+export type { ConsentTerms, LeadSave } from './leadWrites';
 export { StorageFullError } from './localStore';
 export type { LocalStore, LocalStoreOptions } from './localStore';
 export { NewerDatabaseError } from './migrations';

@@ -213,9 +213,11 @@ interface LeadMerge {
 
 /** The lower id survives. A capture that nobody else knows of takes a higher one, so that the saved lead stays itself. */
 async function rankedAfter(db: SqlWriter, saved: Lead, capture: Lead): Promise<Lead> {
-  if (saved.draft || saved.id < capture.id || !(await neverLeftDevice(db, capture.id))) return capture;
+  const id = `ffffffff${capture.id.slice(8)}`;
+  const helps = !saved.draft && capture.id < saved.id && saved.id < id;
+  if (!helps || !(await neverLeftDevice(db, capture.id))) return capture;
   await dropUnsent(db, capture.id);
-  return { ...capture, id: `ffffffff${capture.id.slice(8)}` };
+  return { ...capture, id };
 }
 
 /** Merges the two as they stand now, and returns the survivor. */

@@ -264,6 +264,22 @@ test('an edit arrives though its lead left the phone behind the open form', asyn
   expect(await ada.read(id)).toMatchObject({ jobTitle: 'Buyer', capturedBy: team.admin.id });
 });
 
+test('a draft that is finished after its discard keeps what a merge set aside', async () => {
+  const { sam, ada, syncAll, live } = await booth();
+  const [first, id] = [
+    await sam.save({ draft: true }),
+    await sam.save({ draft: true, company: 'Fabrikam AG' }),
+  ];
+  await sam.merge(first, id);
+  await syncAll();
+
+  await deleteLead(ada.store, id);
+  await sam.edit(id, { draft: false });
+  await syncAll('ada');
+
+  expect((await live())[0].timeline).toContainEqual(expect.objectContaining({ detail: 'Fabrikam AG' }));
+});
+
 test('a draft can be finished in a form that was open while it was discarded', async () => {
   const { sam, ada, syncAll, live } = await booth();
   const id = await sam.save({ draft: true, notes: 'Begun' });

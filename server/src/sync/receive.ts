@@ -57,7 +57,8 @@ export function withOwnHistory(
     const isKnown = known.some(
       (entry) => entry.type === type && entry.field === field && entry.detail === detail,
     );
-    return !isKnown && (type === 'overwritten' || type === 'gaveWay');
+    // A lead that is finished over its discarded draft brings its whole timeline.
+    return (!isKnown || stored?.deleted) && (type === 'overwritten' || type === 'gaveWay');
   }
   const timeline = incoming.timeline
     .filter(isAccepted)

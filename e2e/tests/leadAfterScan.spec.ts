@@ -32,40 +32,45 @@ test('after a scan the questions are in view, and Save and next returns to the s
   await expect.poll(booth.stored).toMatchObject([{ source: 'badge', score: 5, draft: false }]);
 });
 
-test('a rescan with news says who captured the badge, and a merge carries on with that lead', async ({
-  booth,
-  camera,
-  team,
-}) => {
-  const capturedAt = Date.parse('2025-03-15T09:42Z');
-  await booth.seed({
-    lastName: 'Tan',
-    firstName: 'Mei',
-    rawScan: BADGE,
-    capturedBy: team.admin.id,
-    capturedAt,
+test.describe('with badges that hold an ID', () => {
+  const positions = { badgeId: 0, firstName: 1, lastName: 2, email: 3 };
+  test.use({ eventSettings: { badgeFieldMap: { delimiter: '^', positions } } });
+
+  test('a rescan with news says who captured the badge, and a merge carries on with that lead', async ({
+    booth,
+    camera,
+    team,
+  }) => {
+    const capturedAt = Date.parse('2025-03-15T09:42Z');
+    await booth.seed({
+      lastName: 'Tan',
+      firstName: 'Mei',
+      badgeId: '7',
+      capturedBy: team.admin.id,
+      capturedAt,
+    });
+    await camera.show(await codePicture('7^Mei^Tan^mei@example.com'));
+    const page = await booth.open();
+    await openScanner(page);
+    await expect(mergePrompt(page)).toContainText('Ada Admin captured this badge on 15 Mar 2025, 10:42');
+    await button(mergePrompt(page), 'Merge').click();
+
+    await expect(leadField(page, 'lastName')).toHaveValue('Tan');
+    await saveLead(page, { jobTitle: 'Buyer' });
+    await expect
+      .poll(booth.stored)
+      .toMatchObject([{ capturedAt, jobTitle: 'Buyer', email: 'mei@example.com' }]);
   });
-  await camera.show(await codePicture(BADGE));
-  const page = await booth.open();
-  await openScanner(page);
-  await expect(mergePrompt(page)).toContainText('Ada Admin captured this badge on 15 Mar 2025, 10:42');
-  await button(mergePrompt(page), 'Merge').click();
 
-  await expect(leadField(page, 'lastName')).toHaveValue('Tan');
-  await saveLead(page, { jobTitle: 'Buyer' });
-  await expect
-    .poll(booth.stored)
-    .toMatchObject([{ capturedAt, jobTitle: 'Buyer', email: 'mei@example.com' }]);
-});
-
-test('a rescan can be kept as a second lead, without a second prompt', async ({ booth, camera }) => {
-  await booth.seed({ firstName: 'Mei', lastName: 'Tan', rawScan: BADGE });
-  await camera.show(await codePicture(BADGE));
-  const page = await booth.open();
-  await openScanner(page);
-  await button(mergePrompt(page), 'Keep both').click();
-  await saveButton(page).click();
-  await expect.poll(booth.stored).toMatchObject([{ draft: false }, { draft: false }]);
+  test('a rescan can be kept as a second lead, without a second prompt', async ({ booth, camera }) => {
+    await booth.seed({ firstName: 'Mei', lastName: 'Tan', badgeId: '7' });
+    await camera.show(await codePicture('7^Mei^Tan^mei@example.com'));
+    const page = await booth.open();
+    await openScanner(page);
+    await button(mergePrompt(page), 'Keep both').click();
+    await saveButton(page).click();
+    await expect.poll(booth.stored).toMatchObject([{ draft: false }, { draft: false }]);
+  });
 });
 
 test('a card that could not be read is typed beside its photo', async ({ booth, camera }) => {

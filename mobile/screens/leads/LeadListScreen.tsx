@@ -118,7 +118,7 @@ export function LeadListScreen({
     <Screen scroll={false} wide={isLaptop && 'full'} floating={add && !isLaptop && <AddButton {...add} />}>
       <FilterBar
         {...{ events, filter, search, count }}
-        onChange={(change) => navigation.setParams(change)}
+        onChange={navigation.setParams}
         onSearch={setSearch}
         onClear={() => navigation.replaceParams({ sort, visit })}
         action={add && <Button {...add} icon="add" compact />}

@@ -9,6 +9,7 @@ import { IconButton } from './IconButton';
 import { Overlay } from './Overlay';
 import { Text } from './Text';
 import { ToastHost } from './toast';
+import { usePress } from './usePress';
 
 interface SheetProps {
   visible: boolean;
@@ -32,12 +33,13 @@ export function Sheet({ visible, title, onClose, footer, tall, children }: Props
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   const sheet = useRef<BottomSheet>(null);
+  const pressOutside = usePress(onClose);
   if (!visible) return null;
   return (
     <Overlay label={title} onClose={onClose}>
       <GestureHandlerRootView style={styles.fill}>
         <KeyboardAvoidingView behavior="padding" style={styles.fill}>
-          <Pressable accessible={false} tabIndex={-1} onPress={onClose} style={StyleSheet.absoluteFill} />
+          <Pressable accessible={false} tabIndex={-1} onPress={pressOutside} style={StyleSheet.absoluteFill} />
           <View style={[styles.column, NEVER_SCROLLS, { marginTop: insets.top + 24 }]}>
             <TitleContext value={{ title, onClose }}>
               <BottomSheet

@@ -3,6 +3,7 @@ import { makeStyles, useTheme } from '@/hooks/useTheme';
 import type { IconName } from './Icon';
 import { IconTile } from './IconTile';
 import { Text } from './Text';
+import { usePress } from './usePress';
 
 interface SwitchRowProps {
   label: string;
@@ -31,13 +32,14 @@ export function SwitchRow({
 }: SwitchRowProps) {
   const { colors } = useTheme();
   const styles = useStyles();
+  const pressLabel = usePress(() => !disabled && onValueChange(!value));
   const message = error || hint;
   return (
     <View style={[styles.row, style]}>
       <Pressable
         accessible={false}
         tabIndex={-1}
-        onPress={() => !disabled && onValueChange(!value)}
+        onPress={pressLabel}
         style={styles.label}
       >
         {icon && <IconTile icon={icon} />}

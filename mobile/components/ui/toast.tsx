@@ -74,6 +74,8 @@ const useStyles = makeStyles(({ colors, radius, shadow, space }) => ({
   // Narrow enough to leave the header's buttons in sight.
   holder: { width: '100%', alignItems: 'center', paddingHorizontal: 60 },
   toast: {
+    // Covers the header's title whole.
+    width: '100%',
     maxWidth: 440,
     minHeight: 44,
     flexDirection: 'row',

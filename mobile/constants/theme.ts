@@ -1,3 +1,4 @@
+import type { TextStyle } from 'react-native';
 import { deriveBrandColors } from './brandColors';
 
 const LIGHT = {
@@ -73,6 +74,9 @@ const type = {
     textTransform: 'uppercase',
   },
 } as const;
+
+/** Inter would draw the x in “0132 x204” or “a2x4@” as a times sign. */
+export const AS_TYPED: TextStyle = { fontVariant: ['no-contextual'] };
 
 export type Tone = 'neutral' | 'brand' | 'success' | 'warning' | 'danger' | 'info';
 

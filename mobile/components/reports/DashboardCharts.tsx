@@ -42,7 +42,7 @@ export function DashboardCharts({ figures, eventId }: { figures: Dashboard; even
       <ChartCard title="Leads per day">
         <ColumnChart bars={dayBars(figures.perDay, linkTo)} whenCrowded="scroll" />
       </ChartCard>
-      <ChartCard title="Leads per hour" caption="All days together, in the event's time zone">
+      <ChartCard title="Leads per hour" caption="All days together, in the event’s time zone">
         <ColumnChart bars={hourBars(figures.perHour, linkTo)} whenCrowded="wrap" />
       </ChartCard>
       {!eventId && (

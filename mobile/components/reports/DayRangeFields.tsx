@@ -20,7 +20,7 @@ export function DayRangeFields({
       />
       <DateField
         label="Last day"
-        hint="Both days are included, in the event's time zone."
+        hint="Both days are included, in the event’s time zone."
         value={range.to}
         error={problems.to}
         onChange={(to) => onChange({ ...range, to })}

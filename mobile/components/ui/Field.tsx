@@ -1,5 +1,6 @@
 import type { PropsWithChildren } from 'react';
 import { View, type StyleProp, type ViewStyle } from 'react-native';
+import { AS_TYPED } from '@/constants/theme';
 import { makeStyles } from '@/hooks/useTheme';
 import { Icon } from './Icon';
 import { Text } from './Text';
@@ -90,6 +91,7 @@ export const useFieldBoxStyles = makeStyles(({ colors, radius, size, space, type
     // No line height: iOS sets a single-line input's text off centre with one.
     fontFamily: type.body.fontFamily,
     fontSize: type.body.fontSize,
+    ...AS_TYPED,
     color: colors.text,
     outlineStyle: 'solid',
     outlineWidth: 0,

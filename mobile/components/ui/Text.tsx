@@ -1,5 +1,5 @@
 import { Text as NativeText, type TextProps as NativeTextProps } from 'react-native';
-import type { Theme } from '@/constants/theme';
+import { AS_TYPED, type Theme } from '@/constants/theme';
 import { useTheme } from '@/hooks/useTheme';
 
 const TONE_COLORS = {
@@ -34,6 +34,7 @@ export function Text({ variant = 'body', tone = 'default', centered, heading, st
       {...(heading && { role: 'heading', 'aria-level': heading })}
       style={[
         theme.type[variant],
+        AS_TYPED,
         { color: toneColor(theme, tone) },
         centered && { textAlign: 'center' },
         style,

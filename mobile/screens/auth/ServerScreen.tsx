@@ -27,7 +27,7 @@ export function ServerScreen({ navigation }: AuthScreenProps<'Server'>) {
   return (
     <WelcomeFrame
       title="Find your team"
-      intro="Enter your organisation's server, or scan the code that an admin finds in Settings."
+      intro="Enter your organisation’s server, or scan the code that an admin finds in Settings."
     >
       <TextField
         label="Server address"
@@ -50,7 +50,7 @@ export function ServerScreen({ navigation }: AuthScreenProps<'Server'>) {
       />
       {scanning && (
         <CodeReader
-          title="Scan the server's code"
+          title="Scan the server’s code"
           hint="An admin finds it in Settings."
           onClose={() => setScanning(false)}
           onRead={(text) => {

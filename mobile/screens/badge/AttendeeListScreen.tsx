@@ -93,7 +93,7 @@ export function AttendeeListScreen({ route }: RootScreenProps<'AttendeeList'>) {
         <EmptyState
           icon="people-outline"
           title="No attendee list"
-          hint="Many badges hold only an ID. Upload the organiser's export as it is, and a scan fills the form, even offline. Earlier scans get their names too."
+          hint="Many badges hold only an ID. Upload the organiser’s export as it is, and a scan fills the form, even offline. Earlier scans get their names too."
         />
       )}
       {importing.data && <ImportReport {...importing.data} />}

@@ -15,6 +15,7 @@ import { Screen } from '@/components/ui/Screen';
 import { Touchable } from '@/components/ui/Touchable';
 import { useDashboard } from '@/hooks/useReports';
 import { useSession } from '@/hooks/useSession';
+import { useTheme } from '@/hooks/useTheme';
 import type { ReportsParams } from '@/navigation/params/reports';
 import { errorMessage, refusalOf } from '@/services/api/client';
 
@@ -71,6 +72,7 @@ function DashboardBody({ eventId }: { eventId?: string }) {
 
 export function DashboardScreen({ route, navigation }: NativeStackScreenProps<ReportsParams, 'Dashboard'>) {
   const eventId = route.params?.eventId;
+  const { size } = useTheme();
   return (
     <Screen title="Dashboard" wide>
       <Row gap="md" style={styles.controls}>
@@ -81,6 +83,7 @@ export function DashboardScreen({ route, navigation }: NativeStackScreenProps<Re
           label="Export"
           icon="download-outline"
           variant="secondary"
+          style={{ minHeight: size.field }}
           onPress={() => navigation.navigate('Export', { eventId })}
         />
       </Row>

@@ -10,6 +10,8 @@ function answerText({ id, type }: Qualifier, { answers }: Lead): string {
 /** The notes, then the answers. */
 export function Conversation({ lead, event }: { lead: Lead; event: TradeEvent }) {
   const questions = [...event.qualifiers, ...event.retiredQualifiers.filter(({ id }) => lead.answers[id])];
+  const unanswered = questions.filter((question) => !answerText(question, lead));
+  const answered = questions.filter((question) => answerText(question, lead));
   return (
     <>
       {lead.notes ? (
@@ -17,9 +19,14 @@ export function Conversation({ lead, event }: { lead: Lead; event: TradeEvent })
       ) : (
         <Text tone="secondary">No notes were taken.</Text>
       )}
-      {questions.map((question) => (
+      {answered.map((question) => (
         <DetailRow key={question.id} label={question.label} value={answerText(question, lead)} />
       ))}
+      {unanswered.length > 0 && (
+        <Text variant="small" tone="secondary">
+          {`Not answered: ${unanswered.map(({ label }) => label).join(' · ')}`}
+        </Text>
+      )}
     </>
   );
 }

@@ -7,9 +7,7 @@ export function DetailRow({ label, value }: { label: string; value: string }) {
       <Text variant="caption" tone="secondary">
         {label}
       </Text>
-      <Text selectable tone={value ? 'default' : 'secondary'}>
-        {value || 'Not answered'}
-      </Text>
+      <Text selectable>{value}</Text>
     </View>
   );
 }

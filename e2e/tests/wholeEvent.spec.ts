@@ -228,7 +228,9 @@ test('an admin and two staff on bad links work a whole event', async ({ server, 
     await expect(priya.getByText('Possible duplicate')).toHaveCount(2);
     await openLead(priya, 'Noor Rahman');
     await button(priya, 'Merge or keep both').click();
-    await mergePrompt(priya).getByRole('radio', { name: /Signed off/ }).click();
+    await mergePrompt(priya)
+      .getByRole('radio', { name: /Signed off/ })
+      .click();
     await doubleTap(priya, 'Merge');
     await expect(priya.getByText(/Two pumps for the ferry\s+Came back with her boss/).last()).toBeVisible();
     await expectSynced(priya);

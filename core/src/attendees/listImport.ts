@@ -15,10 +15,10 @@ export type ListField = (typeof LIST_FIELDS)[number];
 
 export const LIST_FIELD_LABELS: Record<ListField, string> = {
   ...BADGE_MAP_LABELS,
-  buyerName: "Buyer’s name",
-  buyerEmail: "Buyer’s email",
-  buyerCompany: "Buyer’s company",
-  buyerPhone: "Buyer’s phone",
+  buyerName: 'Buyer’s name',
+  buyerEmail: 'Buyer’s email',
+  buyerCompany: 'Buyer’s company',
+  buyerPhone: 'Buyer’s phone',
 };
 
 /**

@@ -37,7 +37,7 @@ export function ScanNotice({ event, content, onPick, onReadPrintedBadge }: ScanN
   return (
     <Notice
       icon="id-card-outline"
-      title={misfits ? "This code does not fit the event’s badges" : 'This code holds no name'}
+      title={misfits ? 'This code does not fit the event’s badges' : 'This code holds no name'}
       message={misfits ? `It reads “${rawScan.slice(0, 200)}”. ${ways}` : ways}
     >
       <Button

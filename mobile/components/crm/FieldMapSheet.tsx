@@ -53,7 +53,7 @@ export function FieldMapSheet({ connection, onClose }: { connection: CrmConnecti
     >
       <Text variant="small" tone="secondary">
         Give the API name of the field that each part goes to
-        {kind === 'eloqua' ? ", or a custom field’s number" : ''}. Parts that share a field are joined. The
+        {kind === 'eloqua' ? ', or a custom field’s number' : ''}. Parts that share a field are joined. The
         email address and the opt-out are always sent.
       </Text>
       {CRM_SOURCES.map((source) => (

@@ -37,7 +37,7 @@ export const CREDENTIAL_FORMS: Record<CrmKind, { help: string; fields: Credentia
   eloqua: {
     help: 'In Eloqua Settings, create an app under AppCloud Developer, and a user who may use the API and edit contacts.',
     fields: [
-      { name: 'site', label: 'Company name', hint: "As on Eloqua’s sign-in page" },
+      { name: 'site', label: 'Company name', hint: 'As on Eloqua’s sign-in page' },
       { name: 'username', label: 'User name' },
       { name: 'password', label: 'Password', secret: true },
       { name: 'clientId', label: 'Client ID' },

@@ -39,7 +39,12 @@ export function Sheet({ visible, title, onClose, footer, tall, children }: Props
     <Overlay label={title} onClose={onClose}>
       <GestureHandlerRootView style={styles.fill}>
         <KeyboardAvoidingView behavior="padding" style={styles.fill}>
-          <Pressable accessible={false} tabIndex={-1} onPress={pressOutside} style={StyleSheet.absoluteFill} />
+          <Pressable
+            accessible={false}
+            tabIndex={-1}
+            onPress={pressOutside}
+            style={StyleSheet.absoluteFill}
+          />
           <View style={[styles.column, NEVER_SCROLLS, { marginTop: insets.top + 24 }]}>
             <TitleContext value={{ title, onClose }}>
               <BottomSheet

@@ -36,12 +36,7 @@ export function SwitchRow({
   const message = error || hint;
   return (
     <View style={[styles.row, style]}>
-      <Pressable
-        accessible={false}
-        tabIndex={-1}
-        onPress={pressLabel}
-        style={styles.label}
-      >
+      <Pressable accessible={false} tabIndex={-1} onPress={pressLabel} style={styles.label}>
         {icon && <IconTile icon={icon} />}
         <View style={styles.text}>
           <Text variant="bodyStrong" tone={disabled ? 'secondary' : 'default'}>

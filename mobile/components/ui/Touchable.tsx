@@ -27,7 +27,12 @@ export function Touchable({ role = 'button', style, disabled, onPress, ...rest }
       role={role}
       disabled={disabled}
       onPress={press}
-      style={({ pressed }) => [UNSELECTABLE, style, pressed && { opacity: 0.65 }, disabled && { opacity: 0.45 }]}
+      style={({ pressed }) => [
+        UNSELECTABLE,
+        style,
+        pressed && { opacity: 0.65 },
+        disabled && { opacity: 0.45 },
+      ]}
       {...keyboard}
       {...rest}
     />

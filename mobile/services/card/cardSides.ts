@@ -43,7 +43,7 @@ export async function readSides(db: SqlReader, leadId: string): Promise<CardSide
   return (await db.all<SideRow>(query, [leadId])).map(toSide);
 }
 
-export interface UncheckedCard {
+interface UncheckedCard {
   leadId: string;
   capturedAt: number;
   /** How many of its sides wait to be read. */

@@ -151,8 +151,7 @@ test('when the app closes on the check screen, the photo and the typing are a dr
   await photograph(phone);
   await phone.context().setOffline(true);
   await fillLead(phone, { jobTitle: 'Buyer' });
-  await thumbnail(phone).click();
-  await button(phone, 'Close the photo').click();
+  await expect(phone.getByText('Kept on this device')).toBeVisible();
   await phone.close();
 
   await phone.context().setOffline(false);

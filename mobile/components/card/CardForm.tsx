@@ -10,6 +10,7 @@ import { IconButton } from '@/components/ui/IconButton';
 import { Notice } from '@/components/ui/Notice';
 import { Row } from '@/components/ui/Row';
 import { Screen } from '@/components/ui/Screen';
+import { Text } from '@/components/ui/Text';
 import { confirmDiscardDraft } from '@/hooks/useDeleteLead';
 import { useLocalStore } from '@/hooks/useLocalStore';
 import { makeStyles } from '@/hooks/useTheme';
@@ -45,13 +46,13 @@ export function CardForm({ editor, event, sides, photos, ...actions }: CardFormP
   const { title, onBack, onConfirmed, onDiscarded, onSkip } = actions;
   const styles = useStyles();
   const store = useLocalStore();
-  const { id, source } = editor.opening;
+  const { id, source, initial } = editor.opening;
   const { fields, scrollRef, contentRef } = useFieldRegistry();
   // What is left after a failure goes with the store's next tidying.
   const markChecked = () => void removeSides(store, id).catch(() => {});
   const form = useLeadForm({ editor, event, fields, onExit: markChecked });
   const { values, prompt, failure, setFailure } = form;
-  useAutosave(editor, values, event, { onFailure: setFailure, isSilent: true });
+  const isKept = useAutosave(editor, values, event, { onFailure: setFailure, isSilent: true });
   const reading = useMemo(() => readingOf(sides), [sides]);
   const contact = Object.fromEntries(CONTACT_FIELDS.map((field) => [field, values[field]])) as Contact;
 
@@ -111,6 +112,9 @@ export function CardForm({ editor, event, sides, photos, ...actions }: CardFormP
           notes={values.notes}
           onChange={(notes) => form.setValue('notes', notes)}
         />
+        <Text variant="small" tone="secondary">
+          {isKept && values !== initial ? 'Kept on this device' : ' '}
+        </Text>
       </View>
       {prompt && (
         <MergeSheet

@@ -39,7 +39,7 @@ export function mergePair(
   const content = mergeContent(first, second, questions, choices);
   const [kept, other] = !content.draft && first.id < second.id ? [first, second] : [second, first];
   const fields = differingSingleFields(kept, content, questions);
-  const history = [first, second].flatMap((lead) => givingWay(lead, content, stamp, questions));
+  const replaced = [first, second].flatMap((lead) => givingWay(lead, content, stamp, questions));
   const stamps = Object.fromEntries(fields.map((field) => [field, stamp]));
   const survivor = absorb(
     fields.reduce((lead, field) => withField(lead, content, field), kept),
@@ -54,7 +54,7 @@ export function mergePair(
       distinctFrom: content.distinctFrom,
       // Both record the merge, so the server can tell whether someone who deletes the survivor knew of it.
       lineage: withSeen(withStamps(kept.lineage, stamps), { [stamp.writer]: stamp.count }),
-      timeline: addToTimeline(survivor.timeline, [...handedOn(other.timeline), ...history]),
+      timeline: addToTimeline(survivor.timeline, [...handedOn(other.timeline), ...replaced]),
     },
     other: {
       ...other,

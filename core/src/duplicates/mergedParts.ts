@@ -73,7 +73,7 @@ export function withBroughtParts(lead: Lead, survivor: Lead, questions: Question
   }, lead);
 }
 
-/** The history that a merged lead hands on. What was merged into it has become part of its own values. */
+/** The timeline entries that a merged lead hands on. What was merged into it has become part of its own values. */
 export const handedOn = (timeline: TimelineEntry[]): TimelineEntry[] =>
   timeline.map((entry) =>
     entry.merged ? { ...entry, merged: { ...entry.merged, parts: {}, shared: {}, revision: -1 } } : entry,

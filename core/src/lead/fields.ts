@@ -18,7 +18,7 @@ export const MERGE_STAMP = 'mergedInto';
 
 const isPlainField = (field: string): field is PlainField => PLAIN_FIELDS.includes(field as PlainField);
 
-/** The field's value as its lead's history shows it. */
+/** The field's value as its lead's timeline shows it. */
 export function fieldText(content: LeadContent, field: string): string {
   return isPlainField(field) ? String(content[field] ?? '') : (content.answers[field] ?? []).join(', ');
 }

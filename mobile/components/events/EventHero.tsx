@@ -30,9 +30,9 @@ export function EventHero({ event }: { event: TradeEvent }) {
   const { user } = useProfile();
   const store = useLocalStore();
   const showLeads = useShowLeads();
-  const { data: held } = useLeadCounts(event);
+  const { data: onDevice } = useLeadCounts(event);
   // No figure is better than a 0 that is untrue.
-  const counts = useMissingLeads(event.id).isMissing && !held?.total ? undefined : held;
+  const counts = useMissingLeads(event.id).isMissing && !onDevice?.total ? undefined : onDevice;
   const isOver = event.state === 'closed';
   const team = { label: 'Leads', today: counts?.today, total: counts?.total, capturedBy: undefined };
   const own = { label: 'Mine', today: counts?.mineToday, total: counts?.mine, capturedBy: user.id };

@@ -14,13 +14,13 @@ interface LeadDownload {
   /** An estimate, which also counts changes and deletions. */
   leadsLeft: number;
   /** Counted only while there are `leadsLeft`. */
-  leadsHeld: number;
+  leadsOnDevice: number;
 }
 
 export function readLeadDownloads(db: SqlReader): Promise<LeadDownload[]> {
   return db.all(
     `SELECT id AS eventId, iif(leadsLeft = 0, 'complete', iif(wanted, 'downloading', 'onRequest')) AS state, leadsLeft,
-       iif(leadsLeft = 0, 0, (SELECT count(*) FROM leads WHERE eventId = events.id)) AS leadsHeld
+       iif(leadsLeft = 0, 0, (SELECT count(*) FROM leads WHERE eventId = events.id)) AS leadsOnDevice
      FROM events WHERE assigned = 1 ORDER BY data ->> 'state' != 'active', data ->> 'startDate' DESC, id`,
   );
 }

@@ -9,8 +9,8 @@ import { setAside } from './unreadableLeads';
 
 /** Discarding a draft is no deletion of the lead that this device has made of it, or is making. */
 async function beatsUnsent(db: SqlWriter, deleted: Lead): Promise<boolean> {
-  const held = deleted.draft && (await findLead(db, deleted.id));
-  return !held || (held.draft && !(await isHeldByForm(db, held.id)));
+  const stored = deleted.draft && (await findLead(db, deleted.id));
+  return !stored || (stored.draft && !(await isHeldByForm(db, stored.id)));
 }
 
 /**

@@ -98,12 +98,12 @@ export const discardEdits = (store: LocalStore, leadIds: string[]) =>
 /** A deletion beats edits, but whoever made one unknown to the deleter can still read it. */
 export async function keepBeatenEdits(db: SqlWriter, userId: string, deletions: Lead[]): Promise<void> {
   if (deletions.length === 0) return;
-  const held = await findLeads(
+  const stored = await findLeads(
     db,
     deletions.map(({ id }) => id),
   );
   const unsaved = await readKeptEdits(db);
-  for (const lead of held.filter((copy) => !isRetiredLead(copy))) {
+  for (const lead of stored.filter((copy) => !isRetiredLead(copy))) {
     const known = deletions.find(({ id }) => id === lead.id)?.lineage ?? null;
     // What a merge filled in stays with the lead that it came from.
     const mergeTimes = mergeEntriesOf(lead).map(({ at }) => at);

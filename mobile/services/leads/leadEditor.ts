@@ -44,7 +44,7 @@ interface Opening {
   /** The lead or draft as it was stored, which decides the questions that it is held to. */
   saved: Lead | null;
   /** Whether `initial` holds typing that was left without saving. */
-  restored: boolean;
+  hasUnsavedEdit: boolean;
   /** The earlier capture of a badge that has just been scanned again. */
   rescan: Duplicate | null;
 }
@@ -80,7 +80,7 @@ export class LeadEditor {
     private readonly editIds = [opening.id],
   ) {
     this.stored = opening.saved;
-    this.hasKeptEdit = opening.restored;
+    this.hasKeptEdit = opening.hasUnsavedEdit;
   }
 
   /** Null if the lead to edit is gone. */
@@ -98,7 +98,7 @@ export class LeadEditor {
       source: capture?.source ?? 'form',
       initial,
       saved: null,
-      restored: false,
+      hasUnsavedEdit: false,
     };
     const rescan = await findEarlierScan(store, eventId, { ...initial, id: fresh.id });
     // A badge that is already known is worth a draft only once something is added to it.
@@ -119,7 +119,7 @@ export class LeadEditor {
       source: lead.source,
       initial: { ...(edit?.content ?? lead), ...added },
       saved: lead,
-      restored: edit !== null && isChanged(lead, edit.content),
+      hasUnsavedEdit: edit !== null && isChanged(lead, edit.content),
       rescan: null,
     };
     return new LeadEditor(store, opening, edit?.base ?? lead, [lead.id, ...(edit?.leadIds ?? [])]);
@@ -197,7 +197,8 @@ export class LeadEditor {
     return this.oneAtATime(async () => {
       const result = await work();
       this.finished = true;
-      if (this.opening.kind === 'lead' || this.opening.restored) await discardEdits(this.store, this.editIds);
+      if (this.opening.kind === 'lead' || this.opening.hasUnsavedEdit)
+        await discardEdits(this.store, this.editIds);
       return result;
     });
   }

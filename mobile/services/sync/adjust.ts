@@ -7,7 +7,7 @@ import { adoptServerTime } from './clock';
 import { isRefusal } from './http';
 
 /**
- * The server has lost part of its history. The device offers it everything that it holds, after the
+ * The server has lost its latest commits. The device offers it everything that it holds, after the
  * user's own changes; the server keeps what it lacks. Then every event is pulled again.
  */
 function offerEverything(store: LocalStore): Promise<void> {

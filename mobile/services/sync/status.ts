@@ -26,10 +26,10 @@ export async function readSyncSummary(store: LocalStore): Promise<SyncSummary> {
   const events = await readLeadDownloads(store);
   const leads = events
     .filter(({ state }) => state === 'downloading')
-    .map(({ eventId, leadsHeld, leadsLeft }): Download => ({
+    .map(({ eventId, leadsOnDevice, leadsLeft }): Download => ({
       eventId,
       of: 'leads',
-      loaded: leadsHeld,
+      loaded: leadsOnDevice,
       left: leadsLeft,
     }));
   const lists = (await readListProgress(store)).map(({ eventId, loaded, total }): Download => ({

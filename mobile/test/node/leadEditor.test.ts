@@ -93,9 +93,15 @@ it('brings back unsaved changes on top of what changed meanwhile', async () => {
   await saveLead(store, { id, event, source: 'form', content: { ...MEI, jobTitle: 'Theirs' } });
 
   const editor = await open({ leadId: id });
-  expect(editor.opening).toMatchObject({ restored: true, initial: { notes: 'Mine', jobTitle: 'Theirs' } });
+  expect(editor.opening).toMatchObject({
+    hasUnsavedEdit: true,
+    initial: { notes: 'Mine', jobTitle: 'Theirs' },
+  });
   await editor.discard();
-  expect((await open({ leadId: id })).opening).toMatchObject({ restored: false, initial: { notes: '' } });
+  expect((await open({ leadId: id })).opening).toMatchObject({
+    hasUnsavedEdit: false,
+    initial: { notes: '' },
+  });
 });
 
 it('merges with both leads as they stand, not as they were shown', async () => {

@@ -48,9 +48,14 @@ function expectations({ db, now }: ServerContext, party: RelyingParty, purpose: 
 }
 
 async function credentialsWithRoomForOneMore({ db }: ServerContext, userId: string) {
-  const held = await db.selectFrom('passkeys').select('credentialId').where('userId', '=', userId).execute();
-  if (held.length >= MAX_PASSKEYS) throw badRequest(`You have ${MAX_PASSKEYS} passkeys. Remove one first.`);
-  return held.map((passkey) => passkey.credentialId);
+  const registered = await db
+    .selectFrom('passkeys')
+    .select('credentialId')
+    .where('userId', '=', userId)
+    .execute();
+  if (registered.length >= MAX_PASSKEYS)
+    throw badRequest(`You have ${MAX_PASSKEYS} passkeys. Remove one first.`);
+  return registered.map((passkey) => passkey.credentialId);
 }
 
 export async function creationOptions(
@@ -58,7 +63,7 @@ export async function creationOptions(
   party: RelyingParty,
   userId: string,
 ): Promise<PasskeyCreationOptions> {
-  const held = await credentialsWithRoomForOneMore(context, userId);
+  const registered = await credentialsWithRoomForOneMore(context, userId);
   const user = await context.db
     .selectFrom('users')
     .select(['email as name', 'displayName'])
@@ -69,7 +74,7 @@ export async function creationOptions(
     rp: { id: party.id, name: 'Lead Capture' },
     user: { ...user, id: Buffer.from(userId).toString('base64url') },
     pubKeyCredParams: ALGORITHMS.map((alg) => ({ type: 'public-key', alg })),
-    excludeCredentials: held.map((id) => ({ type: 'public-key', id })),
+    excludeCredentials: registered.map((id) => ({ type: 'public-key', id })),
     authenticatorSelection: {
       residentKey: 'required',
       requireResidentKey: true,

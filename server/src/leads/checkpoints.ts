@@ -26,18 +26,18 @@ export const serverRestored = () =>
   new Refusal(409, SYNC_CONFLICTS.restored, 'The server was restored from a backup.');
 
 /** An organisation's latest commit. */
-export interface History {
+export interface LatestCommit {
   version: number;
   checkpoint: string | null;
-  /** Whether one of the checkpoints that it was read with is not part of it. */
+  /** Whether one of the checkpoints that it was read with is unknown to the server. */
   hasLost(checkpoint: string | undefined): boolean;
 }
 
-export async function readHistory(
+export async function readLatestCommit(
   db: Db,
   orgId: string,
   checkpoints: (string | undefined)[],
-): Promise<History> {
+): Promise<LatestCommit> {
   const commits = db.selectFrom('leadCommits').where('orgId', '=', orgId);
   const latest = commits.select((row) => row.fn.max('version').as('version'));
   const versions = checkpoints.flatMap((given) => (given ? [versionOf(given)] : []));
@@ -56,12 +56,12 @@ export async function readHistory(
 }
 
 /** Refuses a device whose checkpoint the server does not know. */
-export async function requireHistory(
+export async function requireKnownCheckpoint(
   db: Db,
   orgId: string,
   checkpoint: string | undefined,
-): Promise<History> {
-  const history = await readHistory(db, orgId, [checkpoint]);
-  if (history.hasLost(checkpoint)) throw serverRestored();
-  return history;
+): Promise<LatestCommit> {
+  const latestCommit = await readLatestCommit(db, orgId, [checkpoint]);
+  if (latestCommit.hasLost(checkpoint)) throw serverRestored();
+  return latestCommit;
 }

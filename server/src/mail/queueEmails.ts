@@ -135,13 +135,13 @@ export async function queueEmails(write: LeadWrite, leads: Lead[]): Promise<Lead
   const after = [...kept, ...(await findOrMakeSends(write, waiting, restored, unsubscribed))];
   const added = await replaceLinks(write.db, before, after);
   await recountEmails(write.db, after, leads);
-  const history = await loadActivity(write.db, added);
+  const activity = await loadActivity(write.db, added);
   const linksByLead = groupBy(after, (link) => link.leadId);
   const families = groupBy(leads, (lead) => survivorOf(lead.id));
   return leads.map((lead) => {
     const shown = shownSend(write.orgId, lead, linksByLead.get(lead.id)?.map((link) => link.send) ?? []);
     const isStopped = unsubscribed.has(lead.id) && wantsEmail(lead);
-    const entries = history.get(lead.id);
+    const entries = activity.get(lead.id);
     return withChanges(lead, {
       emailStatus: shown ? STATUSES[shown.state] : 'none',
       emailReason: shown?.reason ?? (isStopped ? UNSUBSCRIBED : ''),

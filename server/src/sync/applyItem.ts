@@ -13,7 +13,7 @@ import type { Arrival } from './arrival';
 import { applyDeletion, keptFromDiscard } from './deletion';
 import { joinEdits, unseenEdits } from './joinEdits';
 import { applyMerge, passOn, requestedMerge, uniteSurvivors } from './merge';
-import { asNew, withLostFollowUp, withOwnHistory } from './receive';
+import { asNew, withLostFollowUp, withOwnTimeline } from './receive';
 import { afterRemoval } from './removedUser';
 import type { WorkingSet } from './workingSet';
 
@@ -102,7 +102,7 @@ export async function applyItem(leads: WorkingSet, sent: Arrival): Promise<boole
   if (leads.isForeign(id) || (stored && stored.eventId !== eventId)) {
     throw invalidItem('Another lead already has this id.');
   }
-  const incoming = afterRemoval(withOwnHistory(sent, stored), stored, sent.caller);
+  const incoming = afterRemoval(withOwnTimeline(sent, stored), stored, sent.caller);
   if (!incoming) return false;
   // No device may have the survivor any more. One that has will also return this merge.
   const isBareMerge = sent.isReturned && incoming.mergedInto && !incoming.deleted && !hasDetails(incoming);

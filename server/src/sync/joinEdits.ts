@@ -37,11 +37,11 @@ interface Joined {
   lost: boolean;
 }
 
-/** An edit made on the current value applies. Of two made apart the later wins, and the other goes to the history. */
-export function joinEdits(held: Lead, { incoming: sent, questions, now }: Arrival): Joined {
-  const [stored, incoming] = withSameMerges(held, sent, questions);
-  const history = incoming.timeline.filter((entry) => !entry.merged);
-  let lead = { ...stored, timeline: addToTimeline(stored.timeline, history) };
+/** An edit made on the current value applies. Of two made apart the later wins, and the other goes to the timeline. */
+export function joinEdits(onServer: Lead, { incoming: sent, questions, now }: Arrival): Joined {
+  const [stored, incoming] = withSameMerges(onServer, sent, questions);
+  const entries = incoming.timeline.filter((entry) => !entry.merged);
+  let lead = { ...stored, timeline: addToTimeline(stored.timeline, entries) };
   let lost = false;
   for (const [field, stamp] of unseenEdits(incoming, stored)) {
     const rival = stored.lineage?.stamps[field];

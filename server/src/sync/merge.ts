@@ -42,7 +42,7 @@ export async function passOn(
   const { before, after, merge } = change;
   const adding = addingFields(questions).map(({ field }) => field);
   const edits = change.edits.filter(([field]) => !adding.includes(field));
-  const history = merge ? after.timeline : [];
+  const mergedTimeline = merge ? after.timeline : [];
   const by = merge ?? { userId: caller.id, at: now };
   let source = after;
   for (const target of await leads.chainFrom(after.mergedInto)) {
@@ -51,7 +51,7 @@ export async function passOn(
     if (source === after && !hasDetails(before)) source = withBroughtParts(source, target, questions);
     const edited = edits.reduce((lead, edit) => followMerge(lead, change, edit, now), target);
     const absorbed = hasDetails(source) ? absorb(edited, source, by, questions) : edited;
-    const entries = handedOn([...history, ...source.timeline.filter(isSavedWork)]);
+    const entries = handedOn([...mergedTimeline, ...source.timeline.filter(isSavedWork)]);
     source = { ...absorbed, timeline: addToTimeline(absorbed.timeline, entries) };
     // Email and CRM need both leads of a merge in one write.
     if (merge || !isDeepStrictEqual(source, target)) leads.put(source);

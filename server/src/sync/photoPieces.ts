@@ -4,7 +4,7 @@ import type { ServerContext } from '../context';
 import type { Db } from '../database/schema';
 import { badRequest } from '../http/errors';
 import { storeCardImage, wantedCardImages } from '../leads/cardImages';
-import { requireHistory } from '../leads/checkpoints';
+import { requireKnownCheckpoint } from '../leads/checkpoints';
 
 const ABANDONED_AFTER = 7 * 24 * 3_600_000;
 
@@ -52,7 +52,7 @@ export async function receivePhotoPiece(
   const isWanted = (await wantedCardImages(context.db, caller, [id])).length > 0;
   const nextOffset = isWanted ? await addPiece(context, caller, id, piece) : null;
   // Last, so that the checkpoint includes the photo, and a restore that loses it is noticed.
-  const { checkpoint } = await requireHistory(context.db, caller.orgId, piece.checkpoint);
+  const { checkpoint } = await requireKnownCheckpoint(context.db, caller.orgId, piece.checkpoint);
   return { nextOffset, checkpoint, serverTime: context.now() };
 }
 

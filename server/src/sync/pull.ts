@@ -6,7 +6,7 @@ import type { ServerContext } from '../context';
 import type { Db } from '../database/schema';
 import { listVisibleEvents, visibleEvents } from '../events/queries';
 import { notFound } from '../http/errors';
-import { requireHistory, serverRestored } from '../leads/checkpoints';
+import { requireKnownCheckpoint, serverRestored } from '../leads/checkpoints';
 import { fromLeadRow } from '../leads/rows';
 import { forDevices, fromCursor, maySee, toCursor } from './visibility';
 
@@ -21,7 +21,7 @@ interface Span {
 
 /** Read before any lead: everything up to `until` has committed, whatever commits meanwhile. */
 async function readSpan(db: Db, caller: Caller, query: Pick<PullQuery, 'since' | 'checkpoint'>) {
-  const { version: until, checkpoint } = await requireHistory(db, caller.orgId, query.checkpoint);
+  const { version: until, checkpoint } = await requireKnownCheckpoint(db, caller.orgId, query.checkpoint);
   const since = fromCursor(caller, query.since);
   if (since > until) throw serverRestored();
   return { span: { since, until }, checkpoint };

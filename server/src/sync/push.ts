@@ -10,7 +10,7 @@ import {
 import type { Caller } from '../auth/sessions';
 import type { ServerContext } from '../context';
 import { loadEvents } from '../events/queries';
-import { readHistory, serverRestored, wasIssued } from '../leads/checkpoints';
+import { readLatestCommit, serverRestored, wasIssued } from '../leads/checkpoints';
 import { writeLeads, type LeadWrite } from '../leads/leadWrite';
 import { lostUnsubscribe, restoreUnsubscribes } from '../mail/restoreUnsubscribes';
 import { forbiddenItem, ItemRefusal } from './access';
@@ -70,7 +70,7 @@ async function storeChanges(write: LeadWrite, leads: WorkingSet): Promise<void> 
 /** One reply for each batch, or none for a device that knows more than this server does. */
 async function applyTogether(context: ServerContext, write: LeadWrite, batches: Batch[]) {
   const { db, orgId, now } = write;
-  const history = await readHistory(
+  const latestCommit = await readLatestCommit(
     db,
     orgId,
     batches.flatMap((batch) => [batch.checkpoint, batch.lostCheckpoint]),
@@ -86,15 +86,15 @@ async function applyTogether(context: ServerContext, write: LeadWrite, batches: 
   const applied = new Map<Batch, Outcomes>();
   for (const batch of batches) {
     const { caller, checkpoint, lostCheckpoint = '' } = batch;
-    if (history.hasLost(checkpoint)) continue;
+    if (latestCommit.hasLost(checkpoint)) continue;
     const provesRestore =
-      history.hasLost(batch.lostCheckpoint) &&
+      latestCommit.hasLost(batch.lostCheckpoint) &&
       caller.removedAt === null &&
       wasIssued(context.secretKey, orgId, lostCheckpoint);
     applied.set(batch, await applyBatch(leads, batch, events, provesRestore, now));
   }
   await storeChanges(write, leads);
-  const checkpoint = write.checkpoint() ?? history.checkpoint;
+  const checkpoint = write.checkpoint() ?? latestCommit.checkpoint;
   return batches.map((batch) => {
     const outcomes = applied.get(batch);
     return outcomes && { ...describeResults(batch, outcomes, leads), checkpoint };

@@ -45,7 +45,7 @@ export function received(sent: Lead, now: number): Lead {
 }
 
 /** The copy with only those timeline entries that a device may write, and the merges that its values rest on. */
-export function withOwnHistory(
+export function withOwnTimeline(
   { incoming, caller, isReturned, now }: Arrival,
   stored: Lead | undefined,
 ): Lead {
@@ -78,7 +78,7 @@ export const asNew = (lead: Lead): Lead => ({
 
 const storable = (text: string) => text.replaceAll('\0', '');
 
-/** Takes back the history and finished follow-up that a restore lost, so that nobody is mailed or pushed twice. */
+/** Takes back the timeline and finished follow-up that a restore lost, so that nobody is mailed or pushed twice. */
 export function withLostFollowUp(lead: Lead, copy: Lead): Lead {
   const wasEmailed = lead.emailStatus === 'none' && ['sent', 'failed', 'bounced'].includes(copy.emailStatus);
   const wasPushed = lead.crmStatus === 'none' && copy.crmStatus === 'pushed';

@@ -77,7 +77,7 @@ export function LeadForm({
   onStartAgain,
 }: LeadFormProps) {
   const styles = useStyles();
-  const { source, initial, restored } = editor.opening;
+  const { source, initial, hasUnsavedEdit } = editor.opening;
   const kind = isFresh && editor.opening.kind === 'draft' ? 'new' : editor.opening.kind;
   const { fields, scrollRef, contentRef } = useFieldRegistry();
   const form = useLeadForm({ editor, event, fields, onExit });
@@ -177,7 +177,9 @@ export function LeadForm({
       }
     >
       <View ref={contentRef} collapsable={false} onLayout={openAtGap} style={styles.sections}>
-        {restored && <Notice message="Your unsaved changes are back. Save them, or discard them below." />}
+        {hasUnsavedEdit && (
+          <Notice message="Your unsaved changes are back. Save them, or discard them below." />
+        )}
         {source === 'badge' && !initial.lastName && !cardImageId && (
           <ScanNotice
             event={event}

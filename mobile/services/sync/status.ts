@@ -23,6 +23,8 @@ export interface SyncSummary extends QueueCounts {
 }
 
 export async function readSyncSummary(store: LocalStore): Promise<SyncSummary> {
+  // Read first: a first round that lands between these reads must not look synced with nothing to download.
+  const { lastSyncedAt = null } = await readMeta(store);
   const events = await readLeadDownloads(store);
   const leads = events
     .filter(({ state }) => state === 'downloading')
@@ -43,6 +45,6 @@ export async function readSyncSummary(store: LocalStore): Promise<SyncSummary> {
     downloads: [...lists, ...leads],
     olderEventIds: events.filter(({ state }) => state === 'onRequest').map(({ eventId }) => eventId),
     unreadable: await countUnreadable(store),
-    lastSyncedAt: (await readMeta(store)).lastSyncedAt ?? null,
+    lastSyncedAt,
   };
 }

@@ -1,10 +1,11 @@
-import { CONTACT_FIELDS, tidyLead, type Contact, type LeadSource, type TradeEvent } from '@lead-capture/core';
+import { CONTACT_FIELDS, type Contact, type LeadSource, type TradeEvent } from '@lead-capture/core';
 import { useEffect, useMemo, useState, type ReactNode } from 'react';
 import { View } from 'react-native';
+import { ConversationAndConsent } from '@/components/lead/form/ConversationAndConsent';
+import { DuplicatePrompt } from '@/components/lead/form/DuplicatePrompt';
 import { useAutosave } from '@/components/lead/form/useAutosave';
 import { useFieldRegistry } from '@/components/lead/form/useFieldRegistry';
 import { useLeadForm } from '@/components/lead/form/useLeadForm';
-import { MergeSheet } from '@/components/lead/merge/MergeSheet';
 import { Button } from '@/components/ui/Button';
 import { IconButton } from '@/components/ui/IconButton';
 import { Notice } from '@/components/ui/Notice';
@@ -19,7 +20,6 @@ import { readingOf } from '@/services/card/cardContent';
 import { removeSides, type CardSide } from '@/services/card/cardSides';
 import type { LeadEditor } from '@/services/leads/leadEditor';
 import { CardFields } from './CardFields';
-import { CardQuestions } from './CardQuestions';
 import { OtherText } from './OtherText';
 
 /** The next card appears under the same thumb, and a double tap must not confirm it unseen. */
@@ -51,10 +51,11 @@ export function CardForm({ editor, event, sides, photos, ...actions }: CardFormP
   // What is left after a failure goes with the store's next tidying.
   const markChecked = () => void removeSides(store, id).catch(() => {});
   const form = useLeadForm({ editor, event, fields, onExit: markChecked });
-  const { values, prompt, failure, setFailure } = form;
+  const { values, failure, setFailure } = form;
   const isKept = useAutosave(editor, values, event, { onFailure: setFailure, isSilent: true });
   const reading = useMemo(() => readingOf(sides), [sides]);
   const contact = Object.fromEntries(CONTACT_FIELDS.map((field) => [field, values[field]])) as Contact;
+  const requiredFirst = [...form.questions].sort((a, b) => Number(b.required) - Number(a.required));
 
   const [wasSeen, setSeen] = useState(onConfirmed !== undefined);
   useEffect(() => {
@@ -105,7 +106,15 @@ export function CardForm({ editor, event, sides, photos, ...actions }: CardFormP
           fields={fields}
           onChange={(changed) => form.setValues((typed) => ({ ...typed, ...changed }))}
         />
-        {!onConfirmed && <CardQuestions event={event} form={form} fields={fields} />}
+        {!onConfirmed && (
+          <ConversationAndConsent
+            event={event}
+            form={form}
+            fields={fields}
+            questions={requiredFirst}
+            problems={form.problems}
+          />
+        )}
         <OtherText
           lines={reading.lines}
           contact={contact}
@@ -116,17 +125,7 @@ export function CardForm({ editor, event, sides, photos, ...actions }: CardFormP
           {isKept && values !== initial ? 'Kept on this device' : ' '}
         </Text>
       </View>
-      {prompt && (
-        <MergeSheet
-          key={prompt.duplicate.lead.id}
-          event={event}
-          duplicate={prompt.duplicate}
-          content={tidyLead(values)}
-          onMerge={(choices) => form.merge(prompt, choices)}
-          onKeepBoth={() => form.keepBoth(prompt)}
-          onClose={form.closePrompt}
-        />
-      )}
+      <DuplicatePrompt event={event} form={form} />
     </Screen>
   );
 }

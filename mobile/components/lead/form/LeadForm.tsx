@@ -14,7 +14,6 @@ import { AttendeeLookup } from '@/components/badge/AttendeeLookup';
 import { ScanNotice } from '@/components/badge/ScanNotice';
 import { CardImage } from '@/components/card/CardImage';
 import { Button } from '@/components/ui/Button';
-import { Card } from '@/components/ui/Card';
 import { confirm } from '@/components/ui/confirm';
 import { Notice } from '@/components/ui/Notice';
 import { Row } from '@/components/ui/Row';
@@ -25,14 +24,13 @@ import { makeStyles } from '@/hooks/useTheme';
 import { errorMessage } from '@/services/api/client';
 import { LeadGoneError } from '@/services/database';
 import type { LeadEditor } from '@/services/leads/leadEditor';
-import { ConsentInput } from '../ConsentInput';
 import { EarlierVisits } from '../EarlierVisits';
 import { draftName } from '../leadText';
-import { MergeSheet } from '../merge/MergeSheet';
 import { ContactSection } from './ContactSection';
 import { ContactSummary } from './ContactSummary';
-import { ConversationSection } from './ConversationSection';
+import { ConversationAndConsent } from './ConversationAndConsent';
 import { DraftQueueBar, type DraftQueue } from './DraftQueueBar';
+import { DuplicatePrompt } from './DuplicatePrompt';
 import { FormFooter } from './FormFooter';
 import { PasteSignature } from './PasteSignature';
 import { PinnedCard } from './PinnedCard';
@@ -81,7 +79,7 @@ export function LeadForm({
   const kind = isFresh && editor.opening.kind === 'draft' ? 'new' : editor.opening.kind;
   const { fields, scrollRef, contentRef } = useFieldRegistry();
   const form = useLeadForm({ editor, event, fields, onExit });
-  const { values, prompt, failure, setValue, setFailure } = form;
+  const { values, failure, setValue, setFailure } = form;
   const isKept = useAutosave(editor, values, event, { onStored, onFailure: setFailure });
 
   const { questions } = form;
@@ -194,21 +192,13 @@ export function LeadForm({
           contactSection
         )}
         <EarlierVisits eventId={event.id} contact={values} />
-        <ConversationSection
-          questions={questions}
-          answers={values.answers}
-          notes={values.notes}
-          problems={problems}
+        <ConversationAndConsent
+          event={event}
+          form={form}
           fields={fields}
-          onChange={setValue}
+          questions={questions}
+          problems={problems}
         />
-        <Card style={styles.consent}>
-          <ConsentInput
-            event={event}
-            value={values}
-            onChange={(choice) => form.setValues((typed) => ({ ...typed, ...choice }))}
-          />
-        </Card>
         {conversationFirst && contactSection}
         {cardImageId && contactIsWhole && <CardImage imageId={cardImageId} />}
         <Row>
@@ -224,23 +214,12 @@ export function LeadForm({
           />
         </Row>
       </View>
-      {prompt && (
-        <MergeSheet
-          key={prompt.duplicate.lead.id}
-          event={event}
-          duplicate={prompt.duplicate}
-          content={tidyLead(values)}
-          onMerge={(choices) => form.merge(prompt, choices)}
-          onKeepBoth={() => form.keepBoth(prompt)}
-          onClose={form.closePrompt}
-        />
-      )}
+      <DuplicatePrompt event={event} form={form} />
     </Screen>
   );
 }
 
 const useStyles = makeStyles(({ space }) => ({
   kept: { flex: 1 },
-  consent: { padding: space.md, paddingTop: space.xs },
   sections: { gap: space.lg },
 }));

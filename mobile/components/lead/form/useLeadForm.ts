@@ -121,3 +121,5 @@ export function useLeadForm({ editor, event: latest, fields, onExit }: LeadFormO
     },
   };
 }
+
+export type LeadFormState = ReturnType<typeof useLeadForm>;

@@ -102,12 +102,19 @@ test('an admin maps a sample badge, and staff then scan that layout', async ({
   await expect(leadField(staff, 'company')).toHaveValue('Reef');
 });
 
-test('the other format stays on after Save and next', async ({ server, team, openApp, camera }) => {
+test('the other format stays on after Save and next, and one barcode is one visitor', async ({
+  server,
+  team,
+  openApp,
+  camera,
+}) => {
   const event = await seedEvent(server.context, team, { badgeFormat: 'qr', badgeFieldMap: FIELD_MAP });
   await camera.show(await codePicture('7^Ann^Lee^Kite', 'code128'), WIDE);
   const page = await openApp(team.staff, `events/${event.id}/scan`);
   await button(page, 'Try barcodes').click();
   await button(page, 'Save and next').click();
+  // The first badge stays in view for some frames. Shrunk, it reads as another person.
+  await page.waitForFunction(() => (document.querySelector('video')?.currentTime ?? 0) > 2);
   await camera.show(await codePicture('8^Bo^Li^Reef', 'code128'), WIDE);
   await expect(leadField(page, 'lastName')).toHaveValue('Li');
 });

@@ -1,10 +1,14 @@
 import { textOfCode, WEB_APP_PATH } from '@lead-capture/core';
-import { prepareZXingModule, readBarcodes, type ReadInputBarcodeFormat } from 'zxing-wasm/reader';
+import { prepareZXingModule, readBarcodes, type ReaderOptions } from 'zxing-wasm/reader';
 import { DECODER_PATH, type CodeFormat } from './codes.types';
 
-const SYMBOLOGIES: Record<CodeFormat, ReadInputBarcodeFormat[]> = {
-  qr: ['QRCode', 'Aztec', 'DataMatrix'],
-  barcode: ['PDF417', 'Code128', 'Code39', 'Code93', 'Codabar', 'ITF', 'EAN13', 'EAN8', 'UPCA', 'UPCE'],
+const OPTIONS: Record<CodeFormat, ReaderOptions> = {
+  qr: { formats: ['QRCode', 'Aztec', 'DataMatrix'] },
+  barcode: {
+    formats: ['PDF417', 'Code128', 'Code39', 'Code93', 'Codabar', 'ITF', 'EAN13', 'EAN8', 'UPCA', 'UPCE'],
+    // Shrinking the picture distorts thin bars, and a check digit lets some of those misreadings through.
+    tryDownscale: false,
+  },
 };
 
 // Left alone, the library fetches its decoder from a CDN.
@@ -27,7 +31,12 @@ function pixelsOf(picture: Picture): ImageData | undefined {
 
 export async function decodeCodes(picture: Picture, formats: readonly CodeFormat[]) {
   const pixels = pixelsOf(picture);
-  const options = { formats: formats.flatMap((format) => SYMBOLOGIES[format]), textMode: 'Plain' } as const;
-  const codes = pixels ? await readBarcodes(pixels, options) : [];
-  return codes.map(({ bytes, text, hasECI }) => (hasECI ? text : textOfCode(bytes, text))).filter(Boolean);
+  if (!pixels) return [];
+  const found = await Promise.all(
+    formats.map((format) => readBarcodes(pixels, { ...OPTIONS[format], textMode: 'Plain' })),
+  );
+  return found
+    .flat()
+    .map(({ bytes, text, hasECI }) => (hasECI ? text : textOfCode(bytes, text)))
+    .filter(Boolean);
 }

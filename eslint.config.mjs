@@ -23,6 +23,7 @@ export default defineConfig([
     // The schema gathers the type of each feature's tables.
     ignores: ['mobile/test/**', 'server/src/database/schema.ts'],
     rules: {
+      'import/no-cycle': ['error', { ignoreExternal: true }],
       'import/no-restricted-paths': ['error', { zones: importZones }],
     },
   },

@@ -43,14 +43,12 @@ test('consent is shown offline and recorded, with the literature chosen', async 
     /Yes, write to me.*You, .*privacy.*Catalogue$/,
   );
   await page.context().setOffline(false);
-  await expect
-    .poll(booth.stored)
-    .toMatchObject([
-      {
-        literatureIds: [literatureIds[0]],
-        consent: { wording: terms.consentWording, userId: team.staff.id },
-      },
-    ]);
+  await expect.poll(booth.stored).toMatchObject([
+    {
+      literatureIds: [literatureIds[0]],
+      consent: { wording: terms.consentWording, userId: team.staff.id },
+    },
+  ]);
 });
 
 test('a returning visitor is recognised offline, one tap from the earlier notes', async ({

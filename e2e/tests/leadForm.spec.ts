@@ -102,15 +102,13 @@ test('an extension or a second number goes to the notes, and the form says so', 
   await saveButton(page).click();
   await expect(leadField(page, 'email')).toHaveAccessibleDescription(/such as name@company.com/);
   await saveLead(page, { email: 'o’lee@example.com' });
-  await expect
-    .poll(booth.stored)
-    .toMatchObject([
-      {
-        phone: '+14155550132',
-        notes: expect.stringMatching(/^Phone: .*0132 x204$/),
-        email: "o'lee@example.com",
-      },
-    ]);
+  await expect.poll(booth.stored).toMatchObject([
+    {
+      phone: '+14155550132',
+      notes: expect.stringMatching(/^Phone: .*0132 x204$/),
+      email: "o'lee@example.com",
+    },
+  ]);
 });
 
 test('companies and email fixes are offered, and never applied unasked', async ({ booth }) => {

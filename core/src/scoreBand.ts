@@ -1,7 +1,7 @@
 import type { Qualifier } from './event';
 import { RATINGS } from './lead';
 
-export type ScoreBand = 'hot' | 'warm' | 'cold';
+type ScoreBand = 'hot' | 'warm' | 'cold';
 
 function mostPoints({ type, weights }: Qualifier): number {
   if (type === 'text') return 0;

@@ -1,7 +1,7 @@
 import { CONTACT_LABELS, type Contact } from '@lead-capture/core';
 import { expect, type Page } from '@playwright/test';
 
-export type LeadFields = Partial<Contact & { notes: string }>;
+type LeadFields = Partial<Contact & { notes: string }>;
 
 const LABELS = { ...CONTACT_LABELS, notes: 'Notes' };
 

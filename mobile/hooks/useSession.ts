@@ -3,7 +3,7 @@ import { useState } from 'react';
 import { useSessionStore, type Account, type SessionState } from '@/stores/session';
 import { useSyncStore } from '@/stores/sync';
 
-export type SessionStatus = 'starting' | 'unavailable' | 'signedOut' | 'signedIn';
+type SessionStatus = 'starting' | 'unavailable' | 'signedOut' | 'signedIn';
 
 function statusOf({ phase, account, signInShown }: SessionState): SessionStatus {
   if (phase !== 'ready') return phase === 'starting' ? 'starting' : 'unavailable';

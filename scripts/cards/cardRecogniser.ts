@@ -29,7 +29,7 @@ const ISOLATION = {
   'cross-origin-embedder-policy': 'require-corp',
 };
 
-export type RecognisedText = Pick<UprightText, 'lines'> & { problem?: string };
+type RecognisedText = Pick<UprightText, 'lines'> & { problem?: string };
 
 async function writeSite(folder: string): Promise<void> {
   await Promise.all([

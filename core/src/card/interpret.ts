@@ -18,7 +18,7 @@ const MAX_LINE_LENGTH = 200;
 /** "R U T H  R E E D" is set in widely spaced type. */
 const LETTER_SPACED = /(?<!\S)(?:\p{L} ){3,}\p{L}(?!\S)/gu;
 
-export interface Interpretation {
+interface Interpretation {
   lines: PlacedLine[];
   text: SortedText;
   clues: CardClues;

@@ -1,6 +1,6 @@
 import { isPossiblePhoneNumber, isValidPhoneNumber, parseDigits } from 'libphonenumber-js';
 
-export interface PhoneReading {
+interface PhoneReading {
   /** Digits with an optional leading "+". */
   phone: string;
   /** What followed the number: an extension, a second number or a remark. */

@@ -12,7 +12,7 @@ const TONES = {
   danger: 'danger',
 } as const;
 
-export type ButtonVariant = keyof typeof TONES;
+type ButtonVariant = keyof typeof TONES;
 
 interface ButtonProps extends Omit<TouchableProps, 'children'> {
   label: string;

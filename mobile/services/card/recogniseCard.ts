@@ -6,7 +6,7 @@ const RECOGNITION_SIDE = 2000;
 
 export type CardProblem = NonNullable<UprightText['problem']> | 'engine';
 
-export interface RecognisedCard {
+interface RecognisedCard {
   /** The right way up. The caller releases it. */
   picture: Picture;
   lines: CardLine[];

@@ -4,7 +4,7 @@ export { forgetEvent, keepEvent, readEvent, readEvents } from './events';
 export { discardChange, keepOnlyUnsent } from './forget';
 export { discardEdits, keepUnsavedEdit, readKeptEdits, readUnsavedEdit } from './leadEdits';
 export { LEAD_COLUMNS, readLead, toLocalLead } from './leadRows';
-export type { LeadRow, LocalLead, SyncState } from './leadRows';
+export type { LeadRow, LocalLead } from './leadRows';
 export {
   deleteLead,
   LeadGoneError,
@@ -18,7 +18,7 @@ export { StorageFullError } from './localStore';
 export type { LocalStore, LocalStoreOptions } from './localStore';
 export { NewerDatabaseError } from './migrations';
 export { openLocalStore } from './openLocalStore';
-export { IS_WAITING, isHeldByForm, MAX_ATTEMPTS, releaseDraft, retryItems, WAITING_LEADS } from './queue';
+export { IS_WAITING, MAX_ATTEMPTS, releaseDraft, retryItems, WAITING_LEADS } from './queue';
 export { hasUnsentWork, readQueueItems, readUnsentLeads } from './queue/report';
 export type { QueueItem } from './queue/report';
 export { JSON_LIST } from './sql';

@@ -15,7 +15,7 @@ export async function listDrafts(db: SqlReader, eventId: string): Promise<LocalL
   return rows.map(toLocalLead);
 }
 
-export interface LeadCounts {
+interface LeadCounts {
   total: number;
   today: number;
   /** Those of the two that this user captured. */

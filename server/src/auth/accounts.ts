@@ -15,7 +15,7 @@ export async function createOrganisation(db: Db, name: string, createdAt: number
   return id;
 }
 
-export interface NewUser {
+interface NewUser {
   orgId: string;
   email: string;
   displayName: string;

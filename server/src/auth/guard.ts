@@ -5,7 +5,7 @@ import { forbidden, Refusal } from '../http/errors';
 import { findCaller, type Caller } from './sessions';
 
 /** `handover` also lets in removed users, who may still deliver what they captured. */
-export type Access = 'public' | 'handover' | 'member' | 'capturer' | 'admin';
+type Access = 'public' | 'handover' | 'member' | 'capturer' | 'admin';
 
 declare module 'fastify' {
   interface FastifyContextConfig {

@@ -26,7 +26,7 @@ export const serverRestored = () =>
   new Refusal(409, SYNC_CONFLICTS.restored, 'The server was restored from a backup.');
 
 /** An organisation's latest commit. */
-export interface LatestCommit {
+interface LatestCommit {
   version: number;
   checkpoint: string | null;
   /** Whether one of the checkpoints that it was read with is unknown to the server. */

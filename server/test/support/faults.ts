@@ -8,7 +8,7 @@ const REFUSALS = {
   500: { code: 'server_error', message: 'The server had a problem. Try again.' },
 };
 
-export interface Faults {
+interface Faults {
   /** The requests that it applies to. By default, every call of a signed-in user. */
   path?: RegExp;
   delayMs?: number;

@@ -1,5 +1,5 @@
 import { MAX_PDF_BYTES } from '@lead-capture/core';
-import type { Locator, Page } from '@playwright/test';
+import type { Locator, Page, Route } from '@playwright/test';
 import { SAMPLE_PNG, samplePdf } from '../../server/test/support/sampleFiles';
 import { seedEvent } from '../../server/test/support/seed';
 import { saveButton } from '../support/leadForm';
@@ -69,6 +69,33 @@ test("an admin corrects the organisation's name, and sets the consent wording", 
     consentWording: 'Send me the brochure.',
     privacyUrl: 'https://northwind.example/privacy',
   });
+});
+
+test('a sync reply from before a change of branding does not undo it', async ({ openApp, team }) => {
+  const page = await openApp(team.admin, 'settings/branding');
+  let release!: () => void;
+  const released = new Promise<void>((resolve) => (release = resolve));
+  const answered = new Promise<void>((resolve) => {
+    const holdBack = async (route: Route) => {
+      const response = await route.fetch();
+      resolve();
+      await released;
+      await route.fulfill({ response });
+    };
+    void page.route(/sync\/changes/, holdBack, { times: 1 }).then(() => page.reload());
+  });
+  await answered;
+
+  await textbox(page, 'Organisation name').fill('Northwind Traders');
+  await button(page, 'Save branding').click();
+  await expect(page).toHaveTitle('Northwind Traders');
+  // The reply to the next request would mend it.
+  await page.route(/sync\/changes/, () => {});
+  const askedAgain = page.waitForRequest(/sync\/changes/);
+  release();
+  await askedAgain;
+
+  expect(await page.title()).toBe('Northwind Traders');
 });
 
 test('a PDF is refused for its size or content, then added, opened and removed', async ({

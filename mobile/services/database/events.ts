@@ -1,4 +1,4 @@
-import type { TradeEvent } from '@lead-capture/core';
+import type { Profile, TradeEvent } from '@lead-capture/core';
 import { restartDownloads } from './downloads';
 import type { LocalStore } from './localStore';
 import { writeMeta } from './meta';
@@ -40,7 +40,7 @@ export async function keepAssigned(db: SqlWriter, eventIds: string[]): Promise<v
   );
 }
 
-/** The made-up digest outdates any list of events that is on its way, and has the server send a new one. */
+/** The made-up digest outdates any profile and events that are on their way, and has the server send new ones. */
 function changeAheadOfSync(store: LocalStore, change: (db: SqlWriter) => Promise<void>): Promise<void> {
   return store.write(async (db) => {
     await change(db);
@@ -55,3 +55,7 @@ export const keepEvent = (store: LocalStore, event: TradeEvent) =>
 /** Drops a draft event that the server has just deleted. */
 export const forgetEvent = (store: LocalStore, id: string) =>
   changeAheadOfSync(store, (db) => db.run('DELETE FROM events WHERE id = ?', [id]));
+
+/** Keeps a profile that the server has just returned from being replaced by an older one. */
+export const noteProfile = (store: LocalStore, profile: Profile) =>
+  changeAheadOfSync(store, (db) => writeMeta(db, { profile }));

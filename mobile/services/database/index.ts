@@ -1,6 +1,6 @@
 export { keepCardImage, readCardImage } from './cardImages';
 export { downloadEvents, readLeadDownloads } from './downloads';
-export { forgetEvent, keepEvent, readEvent, readEvents } from './events';
+export { forgetEvent, keepEvent, noteProfile, readEvent, readEvents } from './events';
 export { discardChange, keepOnlyUnsent } from './forget';
 export { discardEdits, keepUnsavedEdit, readKeptEdits, readUnsavedEdit } from './leadEdits';
 export { LEAD_COLUMNS, readLead, toLocalLead } from './leadRows';

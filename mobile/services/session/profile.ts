@@ -1,5 +1,6 @@
 import type { Profile } from '@lead-capture/core';
 import { fetchLogo, fetchProfile } from '@/services/api/auth';
+import { noteProfile } from '@/services/database';
 import { toDataUri } from '@/services/device/dataUri';
 import { useSessionStore, type Account, type Credentials } from '@/stores/session';
 import { changeSession } from './changeSession';
@@ -38,5 +39,8 @@ export async function keepProfile(credentials: Credentials, profile: Profile): P
 /** Shows a change to the branding or the users without waiting for the next sync. */
 export async function refreshProfile(): Promise<void> {
   const credentials = getState().account?.credentials;
-  if (credentials) await keepProfile(credentials, await fetchProfile(credentials));
+  if (!credentials) return;
+  const profile = await fetchProfile(credentials);
+  await ifStillSignedIn(credentials, ({ store }) => noteProfile(store, profile));
+  await keepProfile(credentials, profile);
 }

@@ -49,7 +49,7 @@ export const checkForChanges: Step = async (round) => {
   const reply = await sizes.pullLeads.adaptTo(ask, ({ leads }) => leads.length);
 
   const isNews = reply.access !== undefined || reply.cursor !== since;
-  // An event that the user saved meanwhile may be newer than the reply's. Then the device asks again.
+  // An event or profile that the user saved meanwhile may be newer than the reply's. Then the device asks again.
   let isCurrent = false;
   async function apply(db: SqlWriter) {
     isCurrent = (await readMeta(db)).accessDigest === known;
@@ -57,7 +57,8 @@ export const checkForChanges: Step = async (round) => {
     if (isCurrent) await writeMeta(db, { cursor: reply.cursor, lastSyncedAt: store.now() });
   }
   await keepReply(round, reply, apply, isNews ? 'sync' : null);
-  if (isCurrent) round.checkedAt = store.now();
+  if (!isCurrent) return true;
+  round.checkedAt = store.now();
   const profile = reply.access?.profile ?? knownProfile;
   if (profile) await round.onProfile(profile);
   return true;

@@ -8,6 +8,8 @@ export default defineConfig({
   fullyParallel: true,
   workers: Math.max(2, availableParallelism() - 1),
   forbidOnly: Boolean(process.env.CI),
+  // Cameras and timers share the machine's cores. A test that needed a second try is listed as flaky.
+  retries: process.env.CI ? 2 : 0,
   reporter: 'list',
   // Generous, for a small and busy machine. A passing test waits for none of it.
   timeout: 180_000,

@@ -108,7 +108,7 @@ test.describe('two offline phones captured the same person', () => {
       await button(await openPrompt(page), 'Merge').click();
       await button(page, 'Back').click();
     }
-    await Promise.all(pages.map(reconnect));
+    await Promise.all(pages.map((page) => reconnect(page)));
     for (const page of pages) await expect(leadCard(page, 'Mei Tan')).toHaveCount(1);
     const stored = await booth.stored();
     expect(stored).toHaveLength(1);

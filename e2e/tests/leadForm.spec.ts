@@ -160,8 +160,10 @@ test('Save and next opens an empty form, and a double tap makes one lead', async
   await saveButton(page).dblclick();
   await expect(page.getByText('Lead saved')).toBeVisible();
   await expect(leadCard(page, 'Two')).toBeVisible();
+  const storedNames = async () => (await booth.stored()).map((lead) => lead.lastName).sort();
+  await expect.poll(storedNames).toContain('Two');
   await expectSynced(page);
-  expect((await booth.stored()).map((lead) => lead.lastName).sort()).toEqual(['One', 'Two']);
+  expect(await storedNames()).toEqual(['One', 'Two']);
 });
 
 test.describe('with a required question', () => {

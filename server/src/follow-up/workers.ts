@@ -1,4 +1,4 @@
-import { setImmediate, setTimeout as sleep } from 'node:timers/promises';
+import { setTimeout as sleep } from 'node:timers/promises';
 import type { FastifyBaseLogger } from 'fastify';
 import type { ServerContext } from '../context';
 import { CrmPusher } from '../crm/crmPusher';
@@ -7,6 +7,14 @@ import { MailQueue } from '../mail/mailQueue';
 import { sendNextAccountMail } from '../outbox/accountMail';
 
 const POLL_MS = 500;
+const LONGEST_GIVING_WAY_MS = 1000;
+
+/** Waits until the process has had a moment with nothing to do, so that phones come before a backlog of follow-up. */
+async function giveWay(): Promise<void> {
+  const [start, { idle }] = [performance.now(), performance.eventLoopUtilization()];
+  do await sleep(1);
+  while (performance.eventLoopUtilization().idle - idle < 0.5 && performance.now() - start < LONGEST_GIVING_WAY_MS);
+}
 
 /** Starts sending queued emails and CRM pushes. The result stops them, after the work in hand. */
 export function startFollowUpWorkers(context: ServerContext, log: FastifyBaseLogger): () => Promise<void> {
@@ -15,10 +23,9 @@ export function startFollowUpWorkers(context: ServerContext, log: FastifyBaseLog
   // Database errors carry the row in their other properties.
   const report = (error: Error) => log.error({ stack: error.stack }, 'follow-up work failed');
 
-  /** Repeats `step` at once for as long as it finds work. */
+  /** Repeats `step` for as long as it finds work. */
   async function drain(step: () => Promise<boolean>): Promise<void> {
-    // SQLite's queries never yield, so a long queue would otherwise starve the requests.
-    while (!signal.aborted && (await step().catch(report))) await setImmediate();
+    while (!signal.aborted && (await step().catch(report))) await giveWay();
   }
 
   async function poll(step: () => Promise<unknown>): Promise<void> {

@@ -1,6 +1,7 @@
 export { keepCardImage, readCardImage } from './cardImages';
 export { downloadEvents, readLeadDownloads } from './downloads';
 export { forgetEvent, keepEvent, noteProfile, readEvent, readEvents } from './events';
+export { keptStatements } from './keptStatements';
 export { discardChange, keepOnlyUnsent } from './forget';
 export { discardEdits, keepUnsavedEdit, readKeptEdits, readUnsavedEdit } from './leadEdits';
 export { LEAD_COLUMNS, readLead, toLocalLead } from './leadRows';

@@ -1,5 +1,5 @@
 import { deleteDatabaseAsync, openDatabaseAsync } from 'expo-sqlite';
-import type { SqlConnection, SqlValue } from '@/services/database';
+import { keptStatements, type SqlConnection, type SqlValue } from '@/services/database';
 
 /** Only the async API, which is the one that browsers have too. The local store takes care of turns. */
 export async function openConnection(name: string): Promise<SqlConnection> {
@@ -7,20 +7,18 @@ export async function openConnection(name: string): Promise<SqlConnection> {
   // On iOS an ordinary fsync leaves the data in the drive's cache, where a flat battery loses it.
   await database.execAsync('PRAGMA fullfsync = ON');
 
-  async function all<Row>(sql: string, params: SqlValue[] = []): Promise<Row[]> {
+  const statements = keptStatements(async (sql) => {
     const statement = await database.prepareAsync(sql);
-    try {
-      return await (await statement.executeAsync<Row>(params)).getAllAsync();
-    } finally {
-      // It fails whenever the statement did, and in a browser with a message that hides the cause.
-      await statement.finalizeAsync().catch(() => {});
-    }
-  }
+    return {
+      all: async <Row>(params: SqlValue[]) => (await statement.executeAsync<Row>(params)).getAllAsync(),
+      finalize: () => statement.finalizeAsync(),
+    };
+  });
 
   return {
-    all,
-    run: async (sql, params) => void (await all(sql, params)),
+    ...statements,
     exec: (script) => database.execAsync(script),
+    // This frees the statements too.
     close: () => database.closeAsync(),
   };
 }

@@ -14,7 +14,10 @@ const LONGEST_GIVING_WAY_MS = 1000;
 async function giveWay(): Promise<void> {
   const [start, { idle }] = [performance.now(), performance.eventLoopUtilization()];
   do await sleep(1);
-  while (performance.eventLoopUtilization().idle - idle < 0.5 && performance.now() - start < LONGEST_GIVING_WAY_MS);
+  while (
+    performance.eventLoopUtilization().idle - idle < 0.5 &&
+    performance.now() - start < LONGEST_GIVING_WAY_MS
+  );
 }
 
 /** Starts sending queued emails and CRM pushes. The result stops them, after the work in hand. */

@@ -17,14 +17,14 @@ import { asNew, withLostFollowUp, withOwnTimeline } from './receive';
 import { afterRemoval } from './removedUser';
 import type { WorkingSet } from './workingSet';
 
-const MAX_HISTORY = 2000;
+const MAX_TIMELINE_ENTRIES = 2000;
 
 function refuseProblems(problems: string[]): void {
   if (problems.length > 0) throw invalidItem([...new Set(problems)].join(' '));
 }
 
 function checkRoom({ lineage, timeline }: Lead): void {
-  if (timeline.length > MAX_HISTORY || (lineage && !lineageSchema.safeParse(lineage).success)) {
+  if (timeline.length > MAX_TIMELINE_ENTRIES || (lineage && !lineageSchema.safeParse(lineage).success)) {
     throw invalidItem('This lead cannot take any more changes.');
   }
 }

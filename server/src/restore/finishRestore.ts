@@ -1,6 +1,8 @@
 import type { ServerContext } from '../context';
 import { writeLeads } from '../leads/leadWrite';
+import { RESTORED } from '../mail/queueEmails';
 import { stopEmailsOfBackup } from '../mail/stopEmailsOfBackup';
+import { giveUpAccountMail } from '../outbox/accountMail';
 import { markInUse, readBackupTime } from './heartbeat';
 
 /**
@@ -15,6 +17,7 @@ export async function finishRestore(context: ServerContext): Promise<void> {
   // Those removed before the backup read nothing anyway, and could not sign in again to hand over their leads.
   const members = db.selectFrom('users').select('id').where('removedAt', 'is', null);
   await db.deleteFrom('sessions').where('userId', 'in', members).execute();
+  await giveUpAccountMail(context, RESTORED);
   for (const { id: orgId } of await db.selectFrom('organisations').select('id').execute()) {
     await writeLeads(context, orgId, stopEmailsOfBackup);
     await db

@@ -7,6 +7,7 @@ import { startSession } from '../../src/auth/sessions';
 import { writeLeads } from '../../src/leads/leadWrite';
 import { claimEmails } from '../../src/mail/claimEmails';
 import { MailQueue } from '../../src/mail/mailQueue';
+import { queueAccountMail, sendNextAccountMail } from '../../src/outbox/accountMail';
 import { finishRestore } from '../../src/restore/finishRestore';
 import { runCommand } from '../support/command';
 import { emptyInstallation, installationInUse } from '../support/installation';
@@ -93,6 +94,8 @@ test('emails that were refused, being sent or queued in a backup do not go out a
   ids.push(await before.capture('sending@x.example'));
   await writeLeads(before.context, team.orgId, (write) => claimEmails(write, PUBLIC_URL));
   ids.push(await before.capture('queued@x.example'));
+  const message = { to: 'invited@x.example', fromName: 'Northwind', subject: 'Join', text: 'Join', html: 'Join' };
+  await queueAccountMail(before.context, team.orgId, 'invitation', [{ userId: team.viewer.id, message }]);
   const backup = join(settings.DATA_DIR, 'backup');
   expect((await runCommand(['backup', backup], settings)).code).toBe(0);
 
@@ -103,7 +106,7 @@ test('emails that were refused, being sent or queued in a backup do not go out a
   for (const id of ids) expect((await call(admin, 'POST', `/leads/${id}/email-retry`)).statusCode).toBe(409);
   await capture('later@x.example');
   context.now = () => Date.now() + 3_600_000;
-  while (await queue.sendNext());
+  while ((await queue.sendNext()) || (await sendNextAccountMail(context)));
 
   expect(smtp.recipients()).toEqual(['later@x.example']);
   const stopped = { emailStatus: 'failed', emailReason: expect.stringContaining('restored from a backup') };

@@ -115,7 +115,11 @@ export async function sendNextAccountMail(context: ServerContext, userId?: strin
 
 /** Sends none of the codes and invitations that wait. Admins see the reason, and can resend. */
 export async function giveUpAccountMail({ db, now }: ServerContext, reason: string): Promise<void> {
-  await db.updateTable('accountMails').set({ expiresAt: now(), reason }).where('expiresAt', '>', now()).execute();
+  await db
+    .updateTable('accountMails')
+    .set({ expiresAt: now(), reason })
+    .where('expiresAt', '>', now())
+    .execute();
 }
 
 /** For each current user whose last code or invitation has not gone out: why. */

@@ -94,7 +94,13 @@ test('emails that were refused, being sent or queued in a backup do not go out a
   ids.push(await before.capture('sending@x.example'));
   await writeLeads(before.context, team.orgId, (write) => claimEmails(write, PUBLIC_URL));
   ids.push(await before.capture('queued@x.example'));
-  const message = { to: 'invited@x.example', fromName: 'Northwind', subject: 'Join', text: 'Join', html: 'Join' };
+  const message = {
+    to: 'invited@x.example',
+    fromName: 'Northwind',
+    subject: 'Join',
+    text: 'Join',
+    html: 'Join',
+  };
   await queueAccountMail(before.context, team.orgId, 'invitation', [{ userId: team.viewer.id, message }]);
   const backup = join(settings.DATA_DIR, 'backup');
   expect((await runCommand(['backup', backup], settings)).code).toBe(0);

@@ -23,7 +23,6 @@ const consentSchema = z.object({
   at: timestampSchema,
   userId: idSchema,
 });
-type Consent = z.infer<typeof consentSchema>;
 
 /** The part of a lead that people write, with the limits on what they may enter. */
 export const leadContentSchema = z.object({

@@ -49,5 +49,8 @@ export function afterRemoval(sent: Lead, stored: Lead | undefined, { id, removed
   }
   if (stored.deleted && awaitsAdmin(stored)) return null;
   if (stored.draft && stored.capturedBy === id) return leftForAdmin(incoming, id);
-  return { ...withoutLateEdits(incoming, stored, removedAt), draft: stored.draft };
+  const unchanged = withoutLateEdits(incoming, stored, removedAt);
+  // Marked, so that it outlasts a discard by someone who has not seen that it was finished.
+  if (stored.draft && !incoming.draft && !incoming.mergedInto) return leftForAdmin(unchanged, id);
+  return { ...unchanged, draft: stored.draft };
 }

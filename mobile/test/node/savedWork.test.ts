@@ -398,23 +398,28 @@ describe('a phone that has not heard', () => {
     });
   });
 
-  test.each(ORDERS)('of its removal finishes a draft that its author discards, and %s syncs before %s', async (...order) => {
-    const rig = await booth();
-    const { sam, ada, server, team, clock } = rig;
-    const id = await sam.save({ draft: true });
-    await rig.syncAll();
-    const other = await seedUser(server.context, team.orgId, 'admin', 'other@northwind.example');
-    await server.call(other, 'DELETE', `/users/${team.admin.id}`);
-    clock.now += MINUTE;
+  test.each(ORDERS)(
+    'of its removal finishes a draft that its author discards, and %s syncs before %s',
+    async (...order) => {
+      const rig = await booth();
+      const { sam, ada, server, team, clock } = rig;
+      const id = await sam.save({ draft: true });
+      await rig.syncAll();
+      const other = await seedUser(server.context, team.orgId, 'admin', 'other@northwind.example');
+      await server.call(other, 'DELETE', `/users/${team.admin.id}`);
+      clock.now += MINUTE;
 
-    await ada.edit(id, { draft: false, notes: 'Finished' });
-    await deleteLead(sam.store, id);
-    for (const name of order) await rig[name].sync();
+      await ada.edit(id, { draft: false, notes: 'Finished' });
+      await deleteLead(sam.store, id);
+      for (const name of order) await rig[name].sync();
 
-    const stored = (await server.call(other, 'GET', `/sync/leads/${id}`)).json();
-    expect(stored).toMatchObject({ deleted: false, draft: true });
-    expect(stored.timeline).toContainEqual(expect.objectContaining({ type: 'notApplied', detail: 'Finished' }));
-  });
+      const stored = (await server.call(other, 'GET', `/sync/leads/${id}`)).json();
+      expect(stored).toMatchObject({ deleted: false, draft: true });
+      expect(stored.timeline).toContainEqual(
+        expect.objectContaining({ type: 'notApplied', detail: 'Finished' }),
+      );
+    },
+  );
 });
 
 describe('an interrupted edit', () => {

@@ -1,6 +1,6 @@
 import type { SqlValue, SqlWriter } from './sql';
 
-export interface Statement {
+interface Statement {
   /** Runs it to its end. */
   all<Row>(params: SqlValue[]): Promise<Row[]>;
   finalize(): Promise<void>;

@@ -41,7 +41,7 @@ test('staff see their own events, each with its counts, drafts and recent leads'
   await card.click();
   await expect(page.getByRole('button', { name: 'Leads today, 2, 3 in total' })).toBeVisible();
   await expect(page.getByRole('button', { name: 'Mine today, 1, 2 in total' })).toBeVisible();
-  await expect(page.getByRole('button', { name: '1 draft' })).toBeVisible();
+  await expect(page.getByRole('button', { name: /^1 draft(?! waiting)/ })).toBeVisible();
   await expect(page.getByRole('button', { name: /^Lena/ })).toHaveText([
     /Today/,
     /Theirs.*Ada Admin/,

@@ -141,7 +141,7 @@ test('a new version never interrupts typing, and works offline once the user tak
   expect(loads).toBe(0);
 
   await page.getByRole('button', { name: 'Back' }).click();
-  await expect(page.getByRole('button', { name: '1 draft' })).toBeVisible();
+  await expect(page.getByRole('button', { name: /^1 draft(?! waiting)/ })).toBeVisible();
   await page.getByRole('button', { name: 'Back' }).click();
   await page.context().setOffline(true);
   await Promise.all([page.waitForEvent('load'), page.getByRole('button', { name: 'Update now' }).click()]);
@@ -149,7 +149,7 @@ test('a new version never interrupts typing, and works offline once the user tak
   expect(await fetchText(page, 'index.html')).toContain('version two');
   expect(await fetchText(page, 'recognition/CREDITS.txt')).toContain('version two');
   await page.getByRole('button', { name: /Spring Expo/ }).click();
-  await expect(page.getByRole('button', { name: '1 draft' })).toBeVisible();
+  await expect(page.getByRole('button', { name: /^1 draft(?! waiting)/ })).toBeVisible();
 });
 
 test('the app can be installed, and asks to keep its storage', async ({ team, openApp }) => {

@@ -73,7 +73,7 @@ const isAmong = (types: readonly TimelineType[]) => (entry: TimelineEntry) => ty
 /** Whether the entry records what staff did, rather than email or CRM activity, which only the server knows. */
 export const isSavedWork = isAmong(SAVED_WORK_TYPES);
 
-const MAX_TIMELINE_ENTRIES = 500;
+const TRIMMED_LENGTH = 500;
 
 /** Two people who merge the same pair record the same things at different times. */
 function identity({ type, at, detail, field, userId, merged }: TimelineEntry): string {
@@ -96,7 +96,7 @@ export function addToTimeline(timeline: TimelineEntry[], entries: TimelineEntry[
   }
   const sorted = [...distinct.values()].sort((a, b) => a.at - b.at);
   const spare = [...sorted.filter(isAmong(INTERACTION_TYPES)), ...sorted.filter(isAmong(FOLLOW_UP_TYPES))];
-  const dropped = new Set(spare.slice(0, Math.max(0, sorted.length - MAX_TIMELINE_ENTRIES)));
+  const dropped = new Set(spare.slice(0, Math.max(0, sorted.length - TRIMMED_LENGTH)));
   return sorted.filter((entry) => !dropped.has(entry));
 }
 
